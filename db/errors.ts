@@ -27,3 +27,7 @@ export function isDatabaseAway(error: unknown): boolean {
     isDatabaseAway(meta?.driverAdapterError)
   )
 }
+
+export function isUniqueViolation(error: unknown): boolean {
+  return (error as DriverFailure).code === "P2002"
+}

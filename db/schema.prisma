@@ -21,10 +21,14 @@ model User {
   suspendedAt     DateTime?
   createdAt       DateTime  @default(now())
 
-  sessions  Session[]
-  papers    Paper[]
-  receipts  SubmissionReceipt[]
-  revisions Revision[]
+  sessions       Session[]
+  addressChanges SignInRequest[]
+  knownBrowsers  KnownBrowser[]
+  page           ResearcherPage?
+  papers         Paper[]
+  coEditorships  CoEditor[]
+  receipts       SubmissionReceipt[]
+  revisions      Revision[]
 
   @@index([createdAt])
 }
@@ -46,8 +50,38 @@ model SignInRequest {
   codeHash  String
   triesLeft Int
   expiresAt DateTime
+  /// Set if the code confirms this user's new address. Such a code cannot sign in.
+  userId    String?
+
+  user User? @relation(fields: [userId], references: [id], onDelete: Cascade)
 
   @@index([expiresAt])
+}
+
+/// A browser that has signed in to an account. Its requests for a code have their own rate limit.
+model KnownBrowser {
+  userId    String
+  tokenHash String
+  expiresAt DateTime
+
+  user User @relation(fields: [userId], references: [id], onDelete: Cascade)
+
+  @@id([userId, tokenHash])
+  @@index([tokenHash])
+  @@index([expiresAt])
+}
+
+/// A user's page at /researchers/{slug}. While it is off, it keeps its text and its slug.
+model ResearcherPage {
+  userId      String  @id
+  isPublic    Boolean
+  slug        String  @unique
+  name        String
+  affiliation String
+  about       String
+  links       Json
+
+  user User @relation(fields: [userId], references: [id], onDelete: Cascade)
 }
 
 model RateWindow {
@@ -60,7 +94,8 @@ model RateWindow {
 
 model Paper {
   id                   String    @id
-  ownerId              String
+  /// Null after its owner closed their account and left it on the site.
+  ownerId              String?
   title                String
   abstract             String
   authors              String
@@ -96,10 +131,12 @@ model Paper {
   /// Higher is newer: set at creation, and again at first publication. Ties are broken by id.
   listOrder            Int       @default(0)
 
-  owner     User                @relation(fields: [ownerId], references: [id])
-  receipts  SubmissionReceipt[]
-  revisions Revision[]
-  entry     SearchEntry?
+  owner       User?               @relation(fields: [ownerId], references: [id], onDelete: NoAction)
+  coEditors   CoEditor[]
+  invitations Invitation[]
+  receipts    SubmissionReceipt[]
+  revisions   Revision[]
+  entry       SearchEntry?
 
   @@index([ownerId, published, deletedAt], map: "Paper_ownerId_published_idx")
   @@index([createdAt, published, deletedAt], map: "Paper_createdAt_published_idx")
@@ -112,6 +149,36 @@ model Paper {
   @@index([ownerId, listOrder, id, published, deletedAt], map: "Paper_ownerId_listOrder_id_published_idx")
   @@index([cluster, listOrder, id, published, yearPublished, deletedAt], map: "Paper_cluster_listOrder_id_published_yearPublished_idx")
   @@index([yearPublished, listOrder, id, published, deletedAt], map: "Paper_yearPublished_listOrder_id_published_idx")
+}
+
+model CoEditor {
+  paperId   String
+  userId    String
+  createdAt DateTime @default(now())
+
+  paper Paper @relation(fields: [paperId], references: [id], onDelete: Cascade)
+  user  User  @relation(fields: [userId], references: [id], onDelete: Cascade)
+
+  @@id([paperId, userId])
+  @@index([userId])
+}
+
+/// An open invitation from a paper's owner. Accepting replaces it with a CoEditor.
+model Invitation {
+  id         String   @id @default(uuid())
+  paperId    String
+  /// The only address that the owner is shown.
+  typedEmail String
+  /// Who can accept. It follows a change of the invitee's address.
+  email      String
+  createdAt  DateTime @default(now())
+  expiresAt  DateTime
+
+  paper Paper @relation(fields: [paperId], references: [id], onDelete: Cascade)
+
+  @@index([paperId])
+  @@index([email])
+  @@index([expiresAt])
 }
 
 /// One version of a paper. Its text is the paper's own, with every later revision undone.
@@ -129,6 +196,7 @@ model Revision {
   actor User? @relation(fields: [actorId], references: [id], onDelete: SetNull)
 
   @@id([paperId, version])
+  @@index([actorId])
 }
 
 /// A paper that was public and is not now. It has no foreign key, so it outlives an erased paper.
@@ -164,7 +232,7 @@ model QueuedMail {
 model SearchEntry {
   id          Int     @id @default(autoincrement())
   paperId     String  @unique
-  ownerId     String
+  ownerId     String?
   published   Boolean
   isTakenDown Boolean @default(false)
   isDeleted   Boolean @default(false)

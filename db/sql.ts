@@ -1,4 +1,5 @@
 // Fragments for raw queries. This file holds all SQL that differs between the two databases.
+import { splitIntoBatches } from "@/core/splitIntoBatches"
 import { db, getDialect } from "./client"
 import { Prisma } from "./generated/client"
 
@@ -61,7 +62,7 @@ export function isIntegerAmong(column: Sql, values: number[]): Sql {
 }
 
 /** A SELECT of `rows` as JSON arrays in the column `value`, to be read with `value ->> 0`. */
-export function selectJsonRows(rows: (string | number)[][]): Sql {
+export function selectJsonRows(rows: (string | number | null)[][]): Sql {
   const json = JSON.stringify(rows)
   return isPostgres()
     ? sql`SELECT value FROM jsonb_array_elements(${json}::jsonb)`
@@ -86,11 +87,7 @@ export function hasTokenOfEach(column: Sql, tokenLists: string[][]): Sql {
   // An index scan costs its tokens times its rows, so a long list is split. Only a single list is:
   // the planner would test a second OR row by row.
   const batchSize = Math.max(MIN_TOKENS_PER_SCAN, Math.ceil(tokens.length / MAX_SCAN_COUNT))
-  const scans: Sql[] = []
-  for (let offset = 0; offset < tokens.length; offset += batchSize) {
-    scans.push(hasAnyToken(column, tokens.slice(offset, offset + batchSize)))
-  }
-  return joinWithOr(scans)
+  return joinWithOr(splitIntoBatches(tokens, batchSize).map((batch) => hasAnyToken(column, batch)))
 }
 
 export function hasToken(column: Sql, token: Sql): Sql {
