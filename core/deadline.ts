@@ -8,3 +8,7 @@ export function withDeadline<Result>(work: Promise<Result>, limitMs: number): Pr
     work.then(resolve, reject).finally(() => clearTimeout(timer))
   })
 }
+
+export function isDeadlineError(error: unknown): boolean {
+  return error instanceof DOMException && error.name === "TimeoutError"
+}

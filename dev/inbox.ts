@@ -3,7 +3,7 @@ import type { AddressInfo } from "node:net"
 import type { Readable } from "node:stream"
 import { buffer } from "node:stream/consumers"
 import PostalMime from "postal-mime"
-import { SMTPServer, type SMTPServerSession } from "smtp-server"
+import { SMTPServer, type SMTPServerOptions, type SMTPServerSession } from "smtp-server"
 import type { Mail } from "@/mailers/mailer"
 
 export interface ReceivedMail extends Mail {
@@ -23,7 +23,10 @@ async function readMail(stream: Readable, { envelope }: SMTPServerSession): Prom
 }
 
 /** A real SMTP server on a free loopback port, which delivers nowhere. */
-export async function startInbox(onMail: (mail: ReceivedMail) => void): Promise<Inbox> {
+export async function startInbox(
+  onMail: (mail: ReceivedMail) => unknown,
+  options?: SMTPServerOptions
+): Promise<Inbox> {
   const smtp = new SMTPServer({
     disabledCommands: ["AUTH", "STARTTLS"],
     disableReverseLookup: true,
@@ -34,6 +37,7 @@ export async function startInbox(onMail: (mail: ReceivedMail) => void): Promise<
         .then(onMail)
         .then(() => callback(), callback)
     },
+    ...options,
   })
   smtp.on("error", (error) => console.error(`Local inbox: ${error.message}`))
   await once(smtp.listen(0, "127.0.0.1"), "listening")

@@ -1,3 +1,6 @@
+// Long, because a send that times out may still be delivered.
+export const SEND_TIMEOUT_MS = 60_000
+
 export interface Mail {
   to: string
   subject: string
@@ -6,6 +9,9 @@ export interface Mail {
 }
 
 export interface Mailer {
-  /** Resolves once a mail server has taken the mail, and rejects if none does in time. */
-  send(mail: Mail, timeoutMs?: number): Promise<void>
+  /**
+   * Resolves once a mail server has taken the mail, and rejects after SEND_TIMEOUT_MS.
+   * `connectTimeoutMs` bounds each step up to the server's greeting.
+   */
+  send(mail: Mail, connectTimeoutMs?: number): Promise<void>
 }

@@ -4,7 +4,7 @@ import { formatNumber, shorten } from "@/core/text/format"
 import { wrapHtml, wrapText } from "./layout"
 import type { Mail } from "./mailer"
 
-/** What an admin did to someone's papers or account. A type, as an interface is no Prisma JSON. */
+/** What happened to someone's papers or account. A type, as an interface is no Prisma JSON. */
 export type Notice = {
   /** "{papers}" stands for "a paper" or "12 papers". */
   heading: string
@@ -12,6 +12,7 @@ export type Notice = {
   reason: string | null
   /** With a `path` only if the recipient can open the paper. */
   papers: { title: string; path?: string }[]
+  link?: { label: string; path: string }
 }
 
 const MAX_LISTED_PAPERS = 50
@@ -25,7 +26,7 @@ function renderItem(title: string, path?: string): string {
 /** No user's text goes into the subject. */
 export function buildNoticeMail(
   to: string,
-  { heading, explanation, reason, papers }: Notice
+  { heading, explanation, reason, papers, link }: Notice
 ): Mail {
   const subject = heading.replace(
     "{papers}",
@@ -44,6 +45,8 @@ export function buildNoticeMail(
     reason &&
       `<p dir="auto" style="margin:16px 0;padding:12px 16px;background:#f5eccf;white-space:pre-line"><b>Reason:</b> ${escapeMarkup(reason)}</p>`,
     `<p style="margin:16px 0 0">${escapeMarkup(explanation)}</p>`,
+    link &&
+      `<p style="margin:20px 0"><a href="${siteUrl(link.path)}" style="display:inline-block;padding:10px 20px;border-radius:6px;background:#d4af37;color:#0c0b09;font-weight:bold;text-decoration:none">${escapeMarkup(link.label)}</a></p>`,
     `<p style="margin:16px 0 0;color:#5f594d;font-size:14px">${escapeMarkup(contact)}</p>`,
   ]
   return {
@@ -54,6 +57,7 @@ export function buildNoticeMail(
       items.map(({ title, path }) => `- ${title}${path ? `\n  ${siteUrl(path)}` : ""}`).join("\n"),
       reason ? `Reason: ${reason}` : "",
       explanation,
+      link ? `${link.label}: ${siteUrl(link.path)}` : "",
       contact,
     ]),
     html: wrapHtml(subject, html.filter(Boolean).join("\n")),

@@ -33,3 +33,8 @@ export async function releaseNotices(
     data: { sendAt: now },
   })
 }
+
+/** Drops the groups' mail, as far as it has not been sent. */
+export async function cancelNotices(tx: Transaction, groupIds: string[]): Promise<void> {
+  await tx.queuedMail.deleteMany({ where: { groupId: { in: groupIds } } })
+}

@@ -1,17 +1,17 @@
 import { log } from "@/core/log"
+import { DAY_MS } from "@/core/time"
 import { db } from "@/db/client"
 import type { QueuedMail } from "@/db/generated/client"
-import type { Mailer } from "./mailer"
+import { SEND_TIMEOUT_MS, type Mailer } from "./mailer"
 import { buildNoticeMail, type Notice } from "./noticeMail"
+import { isRecipientRejected } from "./smtpErrors"
 
-// A long timeout, because a send that times out may still be delivered, and is then repeated.
-const SEND_TIMEOUT_MS = 60_000
 // The lease on a mail. If its instance stops while sending, another retries when it expires.
 const CLAIM_MS = 3 * SEND_TIMEOUT_MS
 const FIRST_RETRY_DELAY_MS = 2_000
 const MAX_RETRY_DELAY_MS = 5 * 60_000
 // A misconfigured relay rejects every recipient, so even a rejection is retried for this long.
-const REJECTION_GRACE_MS = 7 * 24 * 3_600_000
+export const REJECTION_GRACE_DAYS = 7
 
 type MailKey = Pick<QueuedMail, "groupId" | "recipient">
 
@@ -37,11 +37,6 @@ async function claimRows({ groupId, recipient }: MailKey): Promise<QueuedMail[]>
   return rows.sort((a, b) => a.id - b.id)
 }
 
-function isRecipientRejected(error: unknown): boolean {
-  const { command, responseCode = 0 } = error as { command?: string; responseCode?: number }
-  return command === "RCPT TO" && responseCode >= 500
-}
-
 async function sendRows(mailer: Mailer, rows: QueuedMail[]): Promise<void> {
   const [first] = rows
   if (!first) return
@@ -55,7 +50,8 @@ async function sendRows(mailer: Mailer, rows: QueuedMail[]): Promise<void> {
   } catch (error) {
     log.error("queued mail", error)
     const isUndeliverable =
-      isRecipientRejected(error) && Date.now() - first.createdAt.getTime() > REJECTION_GRACE_MS
+      isRecipientRejected(error) &&
+      Date.now() - first.createdAt.getTime() > REJECTION_GRACE_DAYS * DAY_MS
     if (!isUndeliverable) {
       const delayMs = Math.min(
         MAX_RETRY_DELAY_MS,

@@ -1,12 +1,10 @@
 import { createTransport } from "nodemailer"
 import { withDeadline } from "@/core/deadline"
 import { LOOPBACK_HOST, readSetting } from "@/core/settings"
-import type { Mailer } from "./mailer"
-
-const DEFAULT_TIMEOUT_MS = 8_000
+import { SEND_TIMEOUT_MS, type Mailer } from "./mailer"
 
 export const smtpMailer: Mailer = {
-  async send(mail, timeoutMs = DEFAULT_TIMEOUT_MS) {
+  async send(mail, connectTimeoutMs = SEND_TIMEOUT_MS) {
     const url = readSetting("SMTP_URL")
     const { password, hostname } = new URL(url)
     const transport = createTransport({
@@ -14,11 +12,13 @@ export const smtpMailer: Mailer = {
       // Left alone, Nodemailer sends the password in the clear to a server that offers no STARTTLS.
       requireTLS: password !== "" && !LOOPBACK_HOST.test(hostname),
       // Nodemailer's own limits are minutes long. They bound one step each; the deadline, all.
-      dnsTimeout: timeoutMs,
-      connectionTimeout: timeoutMs,
-      greetingTimeout: timeoutMs,
-      socketTimeout: timeoutMs,
+      dnsTimeout: connectTimeoutMs,
+      connectionTimeout: connectTimeoutMs,
+      greetingTimeout: connectTimeoutMs,
+      socketTimeout: SEND_TIMEOUT_MS,
     })
-    await withDeadline(transport.sendMail({ from: readSetting("MAIL_FROM"), ...mail }), timeoutMs)
+    // As an object, the recipient is not parsed as a header, where "=?" starts an encoded word.
+    const message = { ...mail, from: readSetting("MAIL_FROM"), to: { name: "", address: mail.to } }
+    await withDeadline(transport.sendMail(message), SEND_TIMEOUT_MS)
   },
 }

@@ -1,5 +1,5 @@
 import { parseInput } from "@/core/http/HttpError"
-import { emailSchema } from "@/features/accounts/validations"
+import { emailSchema } from "@/features/accounts/emailSchema"
 import { grantAdmin } from "@/features/admin/mutations/grantAdmin"
 import { runCommand } from "./runCommand"
 

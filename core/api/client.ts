@@ -45,14 +45,14 @@ export function isResponseLost(error: unknown): boolean {
   return !(error instanceof ApiError) || error.status === 502 || error.status === 504
 }
 
-interface CallOptions {
+export interface CallOptions {
   body?: unknown
   headers?: Record<string, string>
   signal?: AbortSignal
   timeoutMs?: number
 }
 
-type Method = "GET" | "POST" | "PATCH" | "DELETE"
+type Method = "GET" | "POST" | "PUT" | "PATCH" | "DELETE"
 
 async function send(method: Method, url: string, options: CallOptions): Promise<Response> {
   const { body, signal, timeoutMs = TIMEOUT_MS } = options
@@ -108,6 +108,16 @@ export function reasonFor(error: unknown): string {
     : "The server could not be reached. Check your connection."
 }
 
+/** The server's message for each field at fault, if that is why a call failed. */
+export function getFieldErrors(error: unknown): ErrorBody["errors"] {
+  return error instanceof ApiError ? error.body.errors : undefined
+}
+
 export function isSessionExpired(error: unknown): boolean {
   return hasStatus(error, 401) && error.message.includes("Unauthorized")
+}
+
+/** Whether a call was refused because the session's sign-in is not recent. */
+export function needsSignIn(error: unknown): boolean {
+  return hasStatus(error, 403) && error.body.needsSignIn === true
 }

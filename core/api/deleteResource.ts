@@ -1,4 +1,4 @@
-import { callApi, hasStatus } from "./client"
+import { callApi, hasStatus, type CallOptions } from "./client"
 import { sendVerifiedWrite } from "./sendVerifiedWrite"
 
 /** "missing": it was already gone. "unknown": neither the request nor the check got a response. */
@@ -17,10 +17,10 @@ export async function isNotFound(request: Promise<unknown>): Promise<boolean> {
 /** Sends DELETE to `url`, and reads `readUrl` if the response is lost. Throws if nothing was deleted. */
 export function deleteResource(
   url: string,
-  { readUrl = url, body }: { readUrl?: string; body?: unknown } = {}
+  { readUrl = url, ...options }: CallOptions & { readUrl?: string } = {}
 ): Promise<DeletionOutcome> {
   return sendVerifiedWrite<DeletionOutcome>(
-    async () => ((await isNotFound(callApi("DELETE", url, { body }))) ? "missing" : "deleted"),
+    async () => ((await isNotFound(callApi("DELETE", url, options))) ? "missing" : "deleted"),
     async () => ((await isNotFound(callApi("GET", readUrl))) ? "deleted" : undefined)
   )
 }

@@ -2,10 +2,13 @@ import { MutationCache, QueryCache, QueryClient } from "@tanstack/react-query"
 import { callApi } from "./client"
 
 /** Nothing polls or retries. Data stays as it is while on screen, and is fetched each time it is shown. */
-export function createQueryClient(onError: (error: Error) => void): QueryClient {
+export function createQueryClient(
+  handleError: (error: Error, client: QueryClient) => void
+): QueryClient {
   // "always": offline, a call fails and says so instead of waiting unseen.
   const once = { retry: false, networkMode: "always" } as const
-  return new QueryClient({
+  const onError = (error: Error): void => handleError(error, client)
+  const client = new QueryClient({
     queryCache: new QueryCache({ onError }),
     mutationCache: new MutationCache({ onError }),
     defaultOptions: {
@@ -21,4 +24,5 @@ export function createQueryClient(onError: (error: Error) => void): QueryClient 
       },
     },
   })
+  return client
 }

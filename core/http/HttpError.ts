@@ -22,6 +22,11 @@ export function badInput(errors: FieldErrors): HttpError {
   return new HttpError(400, Object.values(errors).join(" "), { body: { errors } })
 }
 
+/** A 409 for a value of `field` that is valid, but taken. */
+export function buildFieldConflict(field: string, message: string): HttpError {
+  return new HttpError(409, message, { body: { errors: { [field]: message } } })
+}
+
 /** The parsed input, or a 400 that names each field at fault. */
 export function parseInput<Output>(schema: z.ZodType<Output>, input: unknown): Output {
   const result = schema.safeParse(input)

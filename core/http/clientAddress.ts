@@ -1,18 +1,25 @@
 import ipaddr from "ipaddr.js"
 import { readSetting } from "@/core/settings"
 
+/** Keys for rate limits. For IPv4, both are the address. */
+export interface ClientAddress {
+  /** An IPv6 /64, within which one device can choose any address. */
+  host: string
+  /** An IPv6 /48, the most that one subscriber is assigned. */
+  network: string
+}
+
 /**
- * Who is calling, for counting rates: the address that the outermost trusted proxy saw.
- * Entries before it in X-Forwarded-For are the caller's own claims.
+ * The address that the outermost trusted proxy saw. Entries before it in X-Forwarded-For are the
+ * caller's own claims.
  */
-export function clientAddress({ headers }: Request): string {
+export function getClientAddress({ headers }: Request): ClientAddress {
   const hops = headers.get("X-Forwarded-For")?.split(",") ?? []
   const hop = hops[Math.max(0, hops.length - readSetting("TRUSTED_PROXIES"))] ?? ""
   // Some proxies add the caller's port, which changes with every connection.
   const host = hop.trim().replace(/^(?:\[(.+)\]|([\d.]+))(?::\d+)?$/, "$1$2")
-  if (!ipaddr.isValid(host)) return "unknown"
+  if (!ipaddr.isValid(host)) return { host: "unknown", network: "unknown" }
 
-  const address = ipaddr.process(host)
-  // One IPv6 subscriber holds a whole /64.
-  return address.toByteArray().slice(0, 8).join(".")
+  const bytes = ipaddr.process(host).toByteArray()
+  return { host: bytes.slice(0, 8).join("."), network: bytes.slice(0, 6).join(".") }
 }

@@ -5,8 +5,10 @@ import { isCrossSite } from "@/core/http/origin"
 import { readJson } from "@/core/http/readJson"
 import { isPlainId } from "@/core/ids"
 import type * as z from "@/core/zod"
+import { RECENT_SIGN_IN_MINUTES } from "./lifetimes"
 import { requireAdmin, requireSignedIn } from "./permissions"
 import { findSessionUser } from "./queries/findSessionUser"
+import { isSignInRecent } from "./queries/isSignInRecent"
 import { readSessionToken } from "./sessionCookie"
 import type { User } from "./user"
 
@@ -21,6 +23,7 @@ interface Callers {
 
 interface Rules<Access, Query, Body> {
   access: Access
+  needsRecentSignIn?: boolean
   query?: z.ZodType<Query>
   body?: z.ZodType<Body>
 }
@@ -30,6 +33,8 @@ interface Call<Caller, Query, Body> {
   user: Caller
   /** The route's `[id]` segment. */
   id: string
+  /** Its `[userId]` segment. */
+  userId: string
   query: Query
   body: Body
 }
@@ -45,6 +50,15 @@ async function admit(request: Request, access: keyof Callers): Promise<User | nu
   return user
 }
 
+async function requireRecentSignIn(): Promise<void> {
+  if (await isSignInRecent(await readSessionToken())) return
+  throw new HttpError(
+    403,
+    `This needs a sign-in from the last ${RECENT_SIGN_IN_MINUTES} minutes. Please sign in again.`,
+    { body: { needsSignIn: true } }
+  )
+}
+
 /**
  * Makes a route handler that checks the origin, the session and the input before `handle` runs,
  * answers its result as JSON unless that is a Response, and turns any error into a JSON answer.
@@ -58,15 +72,16 @@ export function endpoint<Access extends keyof Callers, Query = undefined, Body =
     if (isWrite && isCrossSite(request))
       throw new HttpError(403, "Requests from other sites are refused.")
     const user = (await admit(request, rules.access)) as Callers[Access]
+    if (rules.needsRecentSignIn) await requireRecentSignIn()
 
-    const { id = "" }: { id?: string } = (await params) ?? {}
-    if (id && !isPlainId(id)) throw new HttpError(404, "Not found")
+    const { id = "", userId = "" }: { id?: string; userId?: string } = (await params) ?? {}
+    if (![id, userId].filter(Boolean).every(isPlainId)) throw new HttpError(404, "Not found")
 
     const query = (rules.query &&
       parseParameters(rules.query, new URL(request.url).searchParams)) as Query
     const body = (rules.body && parseInput(rules.body, await readJson(request))) as Body
 
-    const result = await handle({ request, user, id, query, body })
+    const result = await handle({ request, user, id, userId, query, body })
     return result instanceof Response ? result : Response.json(result)
   }
 

@@ -2,6 +2,11 @@ import { randomBytes, randomInt } from "node:crypto"
 import { sha256 } from "@/core/hash"
 import { CODE_DIGITS } from "./validations"
 
+export interface CookieToken {
+  token: string
+  expiresAt: Date
+}
+
 export function newToken(): string {
   return randomBytes(32).toString("base64url")
 }

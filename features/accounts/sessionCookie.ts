@@ -1,20 +1,42 @@
 import { cookies } from "next/headers"
 import { readSetting } from "@/core/settings"
+import type { CookieToken } from "./secrets"
 
-function cookieForm(): { name: string; secure: boolean } {
+/** "browser" outlives a sign-out and grants no access: it only selects the rate limit for codes. */
+type CookieKind = "session" | "browser"
+
+function describeCookie(kind: CookieKind): { name: string; secure: boolean } {
   const secure = readSetting("APP_URL").startsWith("https:")
-  return { name: `${secure ? "__Host-" : ""}orrery_session`, secure }
+  return { name: `${secure ? "__Host-" : ""}orrery_${kind}`, secure }
 }
 
-export async function readSessionToken(): Promise<string | undefined> {
-  return (await cookies()).get(cookieForm().name)?.value || undefined
+async function readToken(kind: CookieKind): Promise<string | undefined> {
+  return (await cookies()).get(describeCookie(kind).name)?.value || undefined
 }
 
-export async function writeSessionCookie(token: string, expires: Date): Promise<void> {
+export function readSessionToken(): Promise<string | undefined> {
+  return readToken("session")
+}
+
+export function readBrowserToken(): Promise<string | undefined> {
+  return readToken("browser")
+}
+
+export async function writeCookie(
+  kind: CookieKind,
+  { token, expiresAt }: CookieToken
+): Promise<void> {
   const jar = await cookies()
-  jar.set({ ...cookieForm(), value: token, expires, httpOnly: true, sameSite: "lax", path: "/" })
+  jar.set({
+    ...describeCookie(kind),
+    value: token,
+    expires: expiresAt,
+    httpOnly: true,
+    sameSite: "lax",
+    path: "/",
+  })
 }
 
 export function clearSessionCookie(): Promise<void> {
-  return writeSessionCookie("", new Date(0))
+  return writeCookie("session", { token: "", expiresAt: new Date(0) })
 }

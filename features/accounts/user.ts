@@ -30,3 +30,10 @@ export function nameAndAddress(person: Named & { email: string }): string {
 export function toParty(person: Named & Pick<User, "id" | "email">): Party {
   return { id: person.id, name: nameAndAddress(person) }
 }
+
+/** The answer to a request for a code. */
+export interface CodeRequest {
+  requestId: string
+  /** The mail server has not confirmed the mail yet. The code works if it arrives. */
+  isDelayed?: true
+}

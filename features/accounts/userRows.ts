@@ -1,5 +1,6 @@
 import { foldText } from "@/core/text/fold"
 import type { User as UserRow } from "@/db/generated/client"
+import { formatAddress } from "./formatAddress"
 import { fullName, type Named, type User } from "./user"
 
 export function toUser(row: UserRow): User {
@@ -16,7 +17,8 @@ export function toUser(row: UserRow): User {
 }
 
 export function searchTextOf(person: Named & { email: string }): string {
-  return foldText(`${fullName(person)} ${person.email}`).trim()
+  const addressForms = new Set([person.email, formatAddress(person.email)])
+  return foldText([fullName(person), ...addressForms].join(" ")).trim()
 }
 
 /** A user as someone else sees them: a picture's address is for its owner alone. */

@@ -1,14 +1,11 @@
 import { lineSchema, linkSchema, orNone } from "@/core/text/schemas"
 import * as z from "@/core/zod"
+import { emailSchema } from "./emailSchema"
 
 export const CODE_DIGITS = 8
 export const CODE_MINUTES = 10
 
-export const emailSchema = lineSchema("An e-mail address", 254)
-  .toLowerCase()
-  .pipe(z.email("Enter an e-mail address, like ada@example.org."))
-
-export const codeRequestSchema = z.object({ email: emailSchema })
+export const addressSchema = z.object({ email: emailSchema })
 
 export const codeProofSchema = z.object({
   requestId: lineSchema("requestId", 100),

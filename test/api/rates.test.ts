@@ -1,4 +1,4 @@
-import { afterAll, beforeAll, describe, expect, test } from "vitest"
+import { afterAll, beforeAll, beforeEach, describe, expect, test } from "vitest"
 import { uniqueEmail } from "../support/samples"
 import { startSite } from "../support/site"
 
@@ -30,6 +30,62 @@ test("an address gets 10 codes an hour from one client, and 40 in all", async ()
 
   await site.sql(`UPDATE "RateWindow" SET "expiresAt" = "expiresAt" - interval '1 hour'`)
   expect((await ask(site.visitor(), email)).status).toBe(200)
+})
+
+test("one IPv6 /48 cannot use up an address's codes", async () => {
+  const email = uniqueEmail()
+  const askFromSubnet = (index) =>
+    ask(site.visitor(), email, { "X-Forwarded-For": `2001:db8:77:${index}::1` })
+  expect(await countAccepted(3, askFromSubnet)).toBe(20)
+  expect((await ask(site.visitor(), email)).status).toBe(200)
+})
+
+describe("a browser that has signed in before", () => {
+  /** Signs in, and keeps only the cookie that outlives a sign-out. */
+  async function signInAndOut(browser, email) {
+    const { requestId } = (await ask(browser, email)).body
+    const { headers } = await browser.post("/api/auth/session", {
+      requestId,
+      code: site.codeFor(email),
+    })
+    browser.cookie = headers.get("Set-Cookie").match(/orrery_browser=[^;]+/)[0]
+  }
+  const exhaustAddressRate = (email) => countAccepted(3, () => ask(site.visitor(), email))
+
+  let browser, email
+  beforeEach(async () => {
+    browser = site.visitor()
+    email = uniqueEmail()
+    await signInAndOut(browser, email)
+  })
+
+  test("gets a code after strangers have used up the address's", async () => {
+    await exhaustAddressRate(email)
+    expect((await ask(browser, email)).status).toBe(200)
+  })
+
+  test("gets a code after its neighbours have used up the network's", async () => {
+    const neighbour = Object.assign(site.visitor(), { address: browser.address })
+    await countAccepted(1, () => ask(neighbour, email))
+    await countAccepted(14, () => ask(neighbour, uniqueEmail()))
+    expect((await ask(browser, email)).status).toBe(200)
+  })
+
+  test("stays known after signing in to a second account", async () => {
+    await signInAndOut(browser, uniqueEmail())
+    await exhaustAddressRate(email)
+    expect((await ask(browser, email)).status).toBe(200)
+  })
+
+  test("is a stranger to any other address", async () => {
+    const { user } = await site.signIn()
+    await exhaustAddressRate(user.email)
+    expect((await ask(browser, user.email)).status).toBe(429)
+  })
+
+  test("gets 10 codes an hour", async () => {
+    expect(await countAccepted(1, () => ask(browser, email))).toBe(10)
+  })
 })
 
 test("a client gets 200 codes an hour", async () => {

@@ -52,6 +52,10 @@ export class Caller {
     return this.call("POST", path, body, headers)
   }
 
+  put(path: string, body?: unknown): Promise<Answer> {
+    return this.call("PUT", path, body)
+  }
+
   patch(path: string, body?: unknown): Promise<Answer> {
     return this.call("PATCH", path, body)
   }

@@ -2,11 +2,12 @@ import { setTimeout } from "node:timers/promises"
 import { startInbox, type ReceivedMail } from "@/dev/inbox"
 import type { User } from "@/features/accounts/user"
 import type { BulkResult } from "@/features/admin/answers"
+import type { ReceivedInvitation } from "@/features/authoring/coEditors"
 import type { OpenedPaper } from "@/features/papers/paper"
 import { Caller } from "./caller"
 import { createMigratedDatabase, runSql } from "./database"
 import { freePort, launch, untilAnswering, type Running, type Settings } from "./processes"
-import { paperBody, uniqueEmail } from "./samples"
+import { paperBody, uniqueEmail, uniqueWord } from "./samples"
 
 export interface Server extends Running {
   url: string
@@ -27,6 +28,28 @@ export class Member extends Caller {
     const { status, text, body } = await this.post("/api/papers", paperBody(changes))
     if (status !== 201) throw new Error(`The paper was refused: ${status} ${text}`)
     return body
+  }
+
+  /** Invites `invitee` to a paper, and returns the invitation's id. */
+  async invite(paperId: string, invitee: Member): Promise<string> {
+    const { status, text } = await this.post(`/api/papers/${paperId}/editors`, {
+      email: invitee.user.email,
+    })
+    if (status !== 200) throw new Error(`Invitation to paper ${paperId} failed: ${status} ${text}`)
+    const invitations: ReceivedInvitation[] = (await invitee.get("/api/invitations")).body
+    return invitations.find((invitation) => invitation.paperId === paperId)!.id
+  }
+
+  async addCoEditor(paperId: string, invitee: Member): Promise<void> {
+    await invitee.post(`/api/invitations/${await this.invite(paperId, invitee)}/accept`)
+  }
+
+  /** Turns the member's public page on, and returns its path. */
+  async publishPage(settings?: Record<string, unknown>): Promise<string> {
+    const request = { isPublic: true, slug: uniqueWord(), name: "Ana Testa", ...settings }
+    const { status, text, body } = await this.patch("/api/auth/page", request)
+    if (status !== 200) throw new Error(`PATCH /api/auth/page failed: ${status} ${text}`)
+    return `/researchers/${body.slug}`
   }
 
   /** Sends an admin's bulk action. */
@@ -55,6 +78,8 @@ export interface Site {
   visitor: () => Caller
   signIn: (email?: string) => Promise<Member>
   signInAdmin: (email?: string) => Promise<Member>
+  /** Moves the sign-in of each of `member`'s sessions into the past. */
+  ageSessions: (member: Member, interval: string) => Promise<unknown>
   stop: () => Promise<void>
 }
 
@@ -127,6 +152,11 @@ export async function startSite(
       await site.sql(`UPDATE "User" SET "isAdmin" = true WHERE id = $1`, [member.user.id])
       return member
     },
+    ageSessions: ({ user }, interval) =>
+      site.sql(
+        `UPDATE "Session" SET "expiresAt" = "expiresAt" - $2::interval WHERE "userId" = $1`,
+        [user.id, interval]
+      ),
     async stop() {
       await server.stop()
       await closeBackends()

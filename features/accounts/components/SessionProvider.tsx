@@ -1,15 +1,16 @@
 "use client"
 
-import { QueryClientProvider } from "@tanstack/react-query"
+import { QueryClientProvider, type QueryClient } from "@tanstack/react-query"
 import { useState, type ReactNode } from "react"
-import { isSessionExpired } from "@/core/api/client"
+import { isSessionExpired, needsSignIn } from "@/core/api/client"
 import { createQueryClient } from "@/core/api/queryClient"
-import { HasSessionCookie } from "../hooks/useSession"
+import { HasSessionCookie, SESSION_PATH } from "../hooks/useSession"
 import { useSignOutSync } from "../hooks/useSignOutSync"
 import { sendToSignIn } from "../sendToSignIn"
 
-function leaveIfSessionExpired(error: Error): void {
+function handleSessionError(error: Error, client: QueryClient): void {
   if (isSessionExpired(error)) sendToSignIn("Session expired. Logging in again...")
+  if (needsSignIn(error)) client.setQueryData([SESSION_PATH], { isRecent: false })
 }
 
 interface SessionProviderProps {
@@ -18,7 +19,7 @@ interface SessionProviderProps {
 }
 
 export function SessionProvider({ hasSessionCookie, children }: SessionProviderProps): ReactNode {
-  const [client] = useState(() => createQueryClient(leaveIfSessionExpired))
+  const [client] = useState(() => createQueryClient(handleSessionError))
   useSignOutSync(hasSessionCookie)
   return (
     <QueryClientProvider client={client}>

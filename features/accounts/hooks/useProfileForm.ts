@@ -2,6 +2,7 @@ import { useMutation } from "@tanstack/react-query"
 import { useFormik, type FormikContextType } from "formik"
 import { callApi } from "@/core/api/client"
 import { validateWith } from "@/core/fieldErrors"
+import { pickChangedValues } from "@/core/forms/pickChangedValues"
 import { reportFailure } from "@/core/notifications/notify"
 import type { User } from "../user"
 import { profileSchema, type ProfileChange } from "../validations"
@@ -14,15 +15,6 @@ function toProfileValues(profile: ProfileChange): ProfileValues {
     lastName: profile.lastName ?? "",
     profileImageUrl: profile.profileImageUrl ?? "",
   }
-}
-
-/** Leaves out unchanged fields, which would overwrite what another tab has saved since. */
-function pickChangedValues(values: ProfileValues, savedValues: ProfileValues): ProfileChange {
-  return Object.fromEntries(
-    Object.entries(values).filter(
-      ([field, value]) => value !== savedValues[field as keyof ProfileValues]
-    )
-  )
 }
 
 export function useProfileForm(

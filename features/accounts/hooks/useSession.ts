@@ -5,6 +5,7 @@ import { useIsHydrated } from "@/core/hooks/useIsHydrated"
 import { USER_CHECK_LIMIT_MS, type User } from "../user"
 
 export const USER_PATH = "/api/auth/user"
+export const SESSION_PATH = "/api/auth/session"
 
 /** Without a cookie there is nobody to ask about, and asking would log a 401 on every visit. */
 export const HasSessionCookie = createContext(false)
@@ -18,7 +19,7 @@ interface Session {
 }
 
 /** Returns null if the session has ended, and throws if that could not be determined. */
-async function fetchUser(): Promise<User | null> {
+export async function fetchUser(): Promise<User | null> {
   try {
     const user = await callApi<User>("GET", USER_PATH, { timeoutMs: USER_CHECK_LIMIT_MS })
     setExpectedUser(user.id)

@@ -1,8 +1,9 @@
 import { HttpError } from "@/core/http/HttpError"
 import type { Transaction } from "@/db/client"
 import type { User as UserRow } from "@/db/generated/client"
-import { requireAdmin } from "@/features/accounts/permissions"
-import type { User } from "@/features/accounts/user"
+import { requireAdmin } from "../permissions"
+import type { User } from "../user"
+import { toUser } from "../userRows"
 
 interface LockedUsers {
   targets: UserRow[]
@@ -13,8 +14,13 @@ interface LockedUsers {
 /**
  * Holds these users and every active admin until `tx` ends, so that two admins who remove each
  * other take turns. Rows are taken one by one in a fixed order, which rules out a deadlock.
+ * `actor` must be an admin, and is null for users who act on their own account.
  */
-export async function lockUsers(tx: Transaction, actor: User, ids: string[]): Promise<LockedUsers> {
+export async function lockUsers(
+  tx: Transaction,
+  actor: User | null,
+  ids: string[]
+): Promise<LockedUsers> {
   const admins = await tx.user.findMany({
     where: { isAdmin: true, suspendedAt: null },
     select: { id: true },
@@ -26,11 +32,25 @@ export async function lockUsers(tx: Transaction, actor: User, ids: string[]): Pr
 
   const activeAdmins = rows.filter((row) => row.isAdmin && !row.suspendedAt)
   // Checked here, as the actor may have lost the role while waiting for the locks.
-  requireAdmin(activeAdmins.find(({ id }) => id === actor.id) ?? null)
+  if (actor) requireAdmin(activeAdmins.find(({ id }) => id === actor.id) ?? null)
   return {
     targets: rows.filter(({ id }) => ids.includes(id)),
     leavesAnAdmin: activeAdmins.some(({ id }) => !ids.includes(id)),
   }
+}
+
+/** `lockUsers` for one user. Throws a 404 if there is none. */
+export async function lockUser(
+  tx: Transaction,
+  actor: User | null,
+  id: string
+): Promise<{ user: User; leavesAnAdmin: boolean }> {
+  const {
+    targets: [target],
+    leavesAnAdmin,
+  } = await lockUsers(tx, actor, [id])
+  if (!target) throw new HttpError(404, "User not found")
+  return { user: toUser(target), leavesAnAdmin }
 }
 
 export function lastAdminRefusal(): HttpError {

@@ -1,47 +1,25 @@
 import { sha256 } from "@/core/hash"
-import { badInput, HttpError } from "@/core/http/HttpError"
-import { formatCount } from "@/core/text/format"
-import { db } from "@/db/client"
-import { hashCode, newToken } from "../secrets"
+import { HttpError } from "@/core/http/HttpError"
+import { getDateInDays } from "@/core/time"
+import { SESSION_DAYS } from "../lifetimes"
+import { newToken, type CookieToken } from "../secrets"
 import type { User } from "../user"
 import { toUser } from "../userRows"
 import type { CodeProof } from "../validations"
 import { ensureAccount } from "./ensureAccount"
-
-const SESSION_MS = 30 * 24 * 3_600_000
-const SPENT = "This code has expired or was already used. Ask for a new one."
+import { redeemCode } from "./redeemCode"
+import { rememberBrowser } from "./rememberBrowser"
 
 interface OpenedSession {
   user: User
   isNewAccount: boolean
-  token: string
-  expiresAt: Date
-}
-
-/** Takes a try before comparing, in one statement, so guesses that arrive together are counted. */
-async function proveAddress({ requestId, code }: CodeProof): Promise<string> {
-  const [request] = await db().signInRequest.updateManyAndReturn({
-    where: { idHash: sha256(requestId), triesLeft: { gt: 0 }, expiresAt: { gt: new Date() } },
-    data: { triesLeft: { decrement: 1 } },
-  })
-  if (!request) throw badInput({ code: SPENT })
-  if (request.codeHash === hashCode(requestId, code)) return request.email
-
-  const next =
-    request.triesLeft > 0
-      ? `You have ${formatCount(request.triesLeft, "try", "tries")} left.`
-      : "That was the last try, so ask for a new one."
-  throw badInput({ code: `That code is not right. ${next}` })
+  session: CookieToken
+  browser: CookieToken
 }
 
 /** For whoever proves an address with its code. The first time, that makes the account. */
-export async function openSession(proof: CodeProof): Promise<OpenedSession> {
-  const email = await proveAddress(proof)
-
-  return db().$transaction(async (tx) => {
-    const spent = await tx.signInRequest.deleteMany({ where: { idHash: sha256(proof.requestId) } })
-    if (spent.count === 0) throw badInput({ code: SPENT })
-
+export function openSession(proof: CodeProof, browserToken?: string): Promise<OpenedSession> {
+  return redeemCode(proof, null, async (tx, email) => {
     const isNewAccount = (await tx.user.count({ where: { email } })) === 0
     const account = await ensureAccount(tx, email)
     if (account.suspendedAt) {
@@ -52,8 +30,9 @@ export async function openSession(proof: CodeProof): Promise<OpenedSession> {
     }
 
     const token = newToken()
-    const expiresAt = new Date(Date.now() + SESSION_MS)
+    const expiresAt = getDateInDays(SESSION_DAYS)
     await tx.session.create({ data: { tokenHash: sha256(token), userId: account.id, expiresAt } })
-    return { user: toUser(account), isNewAccount, token, expiresAt }
+    const browser = await rememberBrowser(tx, account.id, browserToken)
+    return { user: toUser(account), isNewAccount, session: { token, expiresAt }, browser }
   })
 }

@@ -1,56 +1,43 @@
 import { sha256 } from "@/core/hash"
-import { HttpError } from "@/core/http/HttpError"
-import { log } from "@/core/log"
+import type { ClientAddress } from "@/core/http/clientAddress"
 import { db } from "@/db/client"
 import type { Mailer } from "@/mailers/mailer"
-import { signInCodeMail } from "@/mailers/signInCodeMail"
-import { refundRate, spendRate, type HourlyRate } from "../rates"
-import { hashCode, newCode, newToken } from "../secrets"
-import { CODE_MINUTES } from "../validations"
+import type { CodeRequest } from "../user"
+import { sendCode } from "./sendCode"
 
-const TRIES = 5
+const UNIT = "codes an hour"
+const ADDRESS_UNIT = "codes an hour for one address"
 
-/** For anyone. It never looks at accounts, so known and unknown addresses are answered alike. */
+async function isKnownBrowser(token: string | undefined, email: string): Promise<boolean> {
+  if (!token) return false
+  const where = { tokenHash: sha256(token), user: { email }, expiresAt: { gt: new Date() } }
+  return (await db().knownBrowser.count({ where })) > 0
+}
+
+/** For anyone. A browser that has signed in to `email` shares no rate limit with strangers. */
 export async function sendSignInCode(
   mailer: Mailer,
   email: string,
-  client: string
-): Promise<{ requestId: string }> {
-  const clientRate = {
-    key: `code client ${client}`,
-    limit: 200,
-    unit: "codes an hour from one network",
-  }
-  const addressRates: HourlyRate[] = [
-    { key: `code pair ${client} ${email}`, limit: 10, unit: "codes an hour" },
-    { key: `code address ${email}`, limit: 40, unit: "codes an hour for one address" },
-  ]
-  const requestId = newToken()
-  const code = newCode()
-
-  await db().$transaction(async (tx) => {
-    for (const rate of [clientRate, ...addressRates]) await spendRate(tx, rate)
-    await tx.signInRequest.create({
-      data: {
-        idHash: sha256(requestId),
-        email,
-        codeHash: hashCode(requestId, code),
-        triesLeft: TRIES,
-        expiresAt: new Date(Date.now() + CODE_MINUTES * 60_000),
-      },
+  { host, network }: ClientAddress,
+  browserToken?: string
+): Promise<CodeRequest> {
+  if (await isKnownBrowser(browserToken, email)) {
+    return sendCode(mailer, {
+      email,
+      callerRate: { key: `known caller ${browserToken} ${email}`, limit: 200, unit: UNIT },
+      mailRates: [
+        { key: `known browser ${browserToken} ${email}`, limit: 10, unit: UNIT },
+        { key: `known address ${email}`, limit: 40, unit: ADDRESS_UNIT },
+      ],
     })
-  })
-
-  try {
-    await mailer.send(signInCodeMail(email, code, CODE_MINUTES))
-  } catch (error) {
-    log.error("sign-in mail", error)
-    // Trying while the mail server is away must not lock the address out once it is back.
-    await Promise.all(addressRates.map(refundRate))
-    throw new HttpError(
-      503,
-      "We could not send the e-mail. Check the address, and try again in a moment."
-    )
   }
-  return { requestId }
+  return sendCode(mailer, {
+    email,
+    callerRate: { key: `code client ${host}`, limit: 200, unit: `${UNIT} from one network` },
+    mailRates: [
+      { key: `code pair ${host} ${email}`, limit: 10, unit: UNIT },
+      { key: `code network ${network} ${email}`, limit: 20, unit: `${UNIT} from one network` },
+      { key: `code address ${email}`, limit: 40, unit: ADDRESS_UNIT },
+    ],
+  })
 }

@@ -1,9 +1,10 @@
-import { clientAddress } from "@/core/http/clientAddress"
+import { getClientAddress } from "@/core/http/clientAddress"
 import { endpoint } from "@/features/accounts/endpoint"
 import { sendSignInCode } from "@/features/accounts/mutations/sendSignInCode"
-import { codeRequestSchema } from "@/features/accounts/validations"
+import { readBrowserToken } from "@/features/accounts/sessionCookie"
+import { addressSchema } from "@/features/accounts/validations"
 import { smtpMailer } from "@/mailers/smtp"
 
-export const POST = endpoint({ access: "public", body: codeRequestSchema }, ({ request, body }) =>
-  sendSignInCode(smtpMailer, body.email, clientAddress(request))
+export const POST = endpoint({ access: "public", body: addressSchema }, async ({ request, body }) =>
+  sendSignInCode(smtpMailer, body.email, getClientAddress(request), await readBrowserToken())
 )

@@ -1,21 +1,26 @@
 "use client"
 
-import { useMemo, useState, type ReactNode } from "react"
-import { setExpectedUser } from "@/core/api/client"
+import { useState, type ReactNode } from "react"
+import { callApi, setExpectedUser } from "@/core/api/client"
 import { Button } from "@/core/components/Button"
 import { Card } from "@/core/components/Card"
+import { Link } from "@/core/components/Link"
+import { Loading } from "@/core/components/Loading"
 import { Notice } from "@/core/components/Notice"
 import { Seal } from "@/core/components/Seal"
-import { useIsHydrated } from "@/core/hooks/useIsHydrated"
-import { CodeStep, type SignInResult } from "./CodeStep"
-import { EmailStep } from "./EmailStep"
+import { formatAddress } from "../../formatAddress"
+import { usePendingCode } from "../../hooks/usePendingCode"
+import type { User } from "../../user"
+import type { CodeProof } from "../../validations"
+import { CodeForm, CodeSentMessage } from "../CodeForm"
+import { EmailForm } from "../EmailForm"
 import { NameStep } from "./NameStep"
-import type { PendingCode } from "./pendingCode"
-import { clearPendingCode, loadPendingCode, savePendingCode } from "./pendingCodeStorage"
 import { SessionRecheck } from "./SessionRecheck"
+import { Step } from "./Step"
 
-type Progress =
-  { step: "email"; email: string } | { step: "code"; pending: PendingCode } | { step: "name" }
+interface SignInResult extends User {
+  isNewAccount: boolean
+}
 
 interface SignInProps {
   returnTo: string
@@ -24,44 +29,58 @@ interface SignInProps {
   rechecksSession: boolean
 }
 
-/** Resumes at the code step after a reload. The server cannot read sessionStorage. */
-function useInitialProgress(): Progress {
-  const isHydrated = useIsHydrated()
-  const pending = useMemo(() => (isHydrated ? loadPendingCode() : undefined), [isHydrated])
-  return pending ? { step: "code", pending } : { step: "email", email: "" }
-}
-
 export function SignIn({ returnTo, signedInAs, rechecksSession }: SignInProps): ReactNode {
-  const initialProgress = useInitialProgress()
-  const [updatedProgress, setProgress] = useState<Progress>()
-  const progress = updatedProgress ?? initialProgress
+  const flow = usePendingCode("/api/auth/code", "orrery:pending-code")
+  const { pending } = flow
+  const [result, setResult] = useState<SignInResult>()
 
   // A full page load, so that every component sees the session. The promise never resolves, which
   // keeps the form disabled until the page unloads.
   const navigateToReturnPath = (): Promise<void> =>
     new Promise(() => window.location.replace(returnTo))
 
-  const showCodeStep = (pending: PendingCode): void => {
-    savePendingCode(pending)
-    setProgress({ step: "code", pending })
+  const signIn = async (body: CodeProof): Promise<void> => {
+    const user = await callApi<SignInResult>("POST", "/api/auth/session", { body })
+    setExpectedUser(user.id)
+    flow.clearCode()
+    setResult(user)
+    if (!user.isNewAccount) await navigateToReturnPath()
   }
 
-  const showEmailStep = (email: string): void => {
-    clearPendingCode()
-    setProgress({ step: "email", email })
-  }
-
-  const completeSignIn = async ({ id, isNewAccount }: SignInResult): Promise<void> => {
-    setExpectedUser(id)
-    clearPendingCode()
-    if (isNewAccount) setProgress({ step: "name" })
-    else await navigateToReturnPath()
+  const renderStep = (): ReactNode => {
+    if (result?.isNewAccount) return <NameStep onDone={navigateToReturnPath} />
+    if (result) return <Loading>Signing you in...</Loading>
+    if (pending) {
+      return (
+        <Step title="Check your inbox" lead={<CodeSentMessage pending={pending} />}>
+          <CodeForm
+            key={pending.requestId}
+            pending={pending}
+            flow={flow}
+            submitLabel="Sign In"
+            onSubmit={signIn}
+          />
+        </Step>
+      )
+    }
+    return (
+      <Step title="Sign in" lead="We will e-mail you a code. There is no password to remember.">
+        <EmailForm label="Email" flow={flow} />
+        <p className="mt-6 text-sm text-soft">
+          New here? Your first sign-in makes your account. Our{" "}
+          <Link href="/privacy" className="text-link">
+            privacy page
+          </Link>{" "}
+          says what we store.
+        </p>
+      </Step>
+    )
   }
 
   return (
     <div className="mx-auto box-content max-w-md space-y-5 px-4 py-10 sm:py-20">
-      {rechecksSession && progress.step !== "name" && <SessionRecheck returnTo={returnTo} />}
-      {signedInAs && progress.step !== "name" && (
+      {rechecksSession && !result && <SessionRecheck returnTo={returnTo} />}
+      {signedInAs && !result && (
         <Notice
           actions={
             <Button size="small" onClick={navigateToReturnPath}>
@@ -69,22 +88,12 @@ export function SignIn({ returnTo, signedInAs, rechecksSession }: SignInProps): 
             </Button>
           }
         >
-          You are signed in as <strong>{signedInAs}</strong>.
+          You are signed in as <strong>{formatAddress(signedInAs)}</strong>.
         </Notice>
       )}
       <Card className="p-6 pb-9 sm:p-10">
         <Seal className="mb-6 size-12 text-accent" />
-        {progress.step === "email" && <EmailStep email={progress.email} onSent={showCodeStep} />}
-        {progress.step === "code" && (
-          <CodeStep
-            key={progress.pending.requestId}
-            pending={progress.pending}
-            onResent={showCodeStep}
-            onChangeAddress={() => showEmailStep(progress.pending.email)}
-            onSignedIn={completeSignIn}
-          />
-        )}
-        {progress.step === "name" && <NameStep onDone={navigateToReturnPath} />}
+        {renderStep()}
       </Card>
     </div>
   )

@@ -1,0 +1,22 @@
+import { endpoint } from "@/features/accounts/endpoint"
+import {
+  confirmAddressChange,
+  requestAddressChange,
+} from "@/features/accounts/mutations/changeAddress"
+import { readBrowserToken, readSessionToken } from "@/features/accounts/sessionCookie"
+import { codeProofSchema, addressSchema } from "@/features/accounts/validations"
+import { smtpMailer } from "@/mailers/smtp"
+
+export const POST = endpoint(
+  { access: "user", needsRecentSignIn: true, body: addressSchema },
+  ({ user, body }) => requestAddressChange(smtpMailer, user, body.email)
+)
+
+export const PUT = endpoint(
+  { access: "user", needsRecentSignIn: true, body: codeProofSchema },
+  async ({ user, body }) =>
+    confirmAddressChange(user, body, {
+      session: await readSessionToken(),
+      browser: await readBrowserToken(),
+    })
+)
