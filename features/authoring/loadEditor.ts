@@ -51,7 +51,7 @@ export async function loadSavedPaperForm(
   const requireSession = (): Promise<unknown> => callApi("GET", USER_PATH)
   try {
     const paper = await callApi<OpenedPaper>("GET", `/api/papers/${paperId}`)
-    if (!paper.isOwn) await requireSession()
+    if (!paper.isEditor) await requireSession()
     return { recovery: { prefix, text: addMissingFields(text, toFormValues(paper)) }, paper }
   } catch (error) {
     if (!hasStatus(error, 404)) throw error

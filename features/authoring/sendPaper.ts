@@ -30,8 +30,8 @@ export function createTarget(paper?: OpenedPaper, recoveredKey?: string): SaveTa
 
 function sendRequest(body: object, target: SaveTarget): Promise<OpenedPaper> {
   if (target.paper) {
-    const { id, version, isOwn } = target.paper
-    return callApi("PATCH", `${isOwn ? "/api" : "/api/admin"}/papers/${id}`, {
+    const { id, version, isEditor } = target.paper
+    return callApi("PATCH", `${isEditor ? "/api" : "/api/admin"}/papers/${id}`, {
       body: { ...body, version },
     })
   }

@@ -7,7 +7,7 @@ export function buildStatusQuestion(
   paper: OpenedPaper | undefined,
   status: Status
 ): Question | undefined {
-  if (!paper || paper.isOwn || paper.status === status) return undefined
+  if (!paper || paper.isEditor || paper.status === status) return undefined
   if (status === "published") return buildPublishQuestion(paper)
   return {
     title: "Unpublish this paper?",

@@ -1,6 +1,6 @@
 import { isPlainId } from "@/core/ids"
 import * as z from "@/core/zod"
-import { emailSchema } from "@/features/accounts/validations"
+import { emailSchema } from "@/features/accounts/emailSchema"
 import { operationSchema } from "@/features/papers/operationSchema"
 import { CONTENT_FIELDS, NO_CONTENT } from "@/features/papers/paper"
 import { contentSchema, partialPaperSchema } from "@/features/papers/validations"

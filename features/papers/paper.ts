@@ -33,9 +33,15 @@ export interface Paper extends PaperContent {
   moderationReason: string | null
 }
 
-/** One paper, with whether the caller owns it. */
-export interface OpenedPaper extends Paper {
+/** A paper on the caller's dashboard. They co-edit one that they do not own. */
+export interface DashboardPaper extends Paper {
   isOwn: boolean
+}
+
+/** One paper, with the caller's relation to it. */
+export interface OpenedPaper extends DashboardPaper {
+  /** The caller is its owner or a co-editor. */
+  isEditor: boolean
 }
 
 /** A result of a public search. Only a close match has the further fields. */
@@ -108,3 +114,7 @@ export const MAX_AUTHOR_FILTER_LENGTH = 200
 /** How long a paper that an admin deleted can be restored. */
 export const TRASH_DAYS = 30
 export const TRASH_MS = TRASH_DAYS * 24 * 3_600_000
+
+/** Open invitations count towards it. */
+export const MAX_CO_EDITORS = 20
+export const INVITATION_DAYS = 30

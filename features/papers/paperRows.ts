@@ -1,17 +1,21 @@
 import { sha256 } from "@/core/hash"
 import { foldText } from "@/core/text/fold"
 import type { Paper as PaperRow } from "@/db/generated/client"
+import type { User } from "@/features/accounts/user"
 import type { EntryState, SearchRecord } from "@/features/search/index/writeIndex"
 import {
   CONTENT_FIELDS,
+  type DashboardPaper,
   type OpenedPaper,
   type Paper,
   type PaperContent,
   type Submission,
 } from "./paper"
-import { getStateFlags } from "./policy"
+import { getStateFlags, isAllowed, type PaperEditors } from "./policy"
 
 export type { PaperRow }
+/** A row with all that the policy needs. */
+export type RowWithEditors = PaperRow & PaperEditors
 
 export function toPaper(row: PaperRow): Paper {
   return {
@@ -42,8 +46,12 @@ export function toPaper(row: PaperRow): Paper {
   }
 }
 
-export function toOpenedPaper(row: PaperRow, viewer: { id: string } | null): OpenedPaper {
+export function toDashboardPaper(row: PaperRow, viewer: User | null): DashboardPaper {
   return { ...toPaper(row), isOwn: row.ownerId === viewer?.id }
+}
+
+export function toOpenedPaper(row: RowWithEditors, viewer: User | null): OpenedPaper {
+  return { ...toDashboardPaper(row, viewer), isEditor: isAllowed(viewer, "edit", row) }
 }
 
 export function toEntryState(row: PaperRow): EntryState {

@@ -37,9 +37,9 @@ export function buildFormerImportKeyHash(
   })
 }
 
-export function receiptFor(row: PaperRow, keyHash: string): SubmissionReceipt {
+export function receiptFor(userId: string, row: PaperRow, keyHash: string): SubmissionReceipt {
   return {
-    userId: row.ownerId,
+    userId,
     keyHash,
     contentHash: contentHashOf(toPaper(row)),
     paperId: row.id,

@@ -1,6 +1,6 @@
 import { badInput, HttpError } from "@/core/http/HttpError"
 import type { User } from "@/features/accounts/user"
-import { toOpenedPaper, type PaperRow } from "./paperRows"
+import { toOpenedPaper, type RowWithEditors } from "./paperRows"
 import { isAllowed, type Permission } from "./policy"
 import { isComplete, missingToPublish } from "./publication"
 
@@ -12,14 +12,19 @@ export function paperNotFound(): HttpError {
 export function requirePermission(
   user: User,
   permission: Permission,
-  row: PaperRow | undefined
-): asserts row is PaperRow {
+  row: RowWithEditors | undefined
+): asserts row is RowWithEditors {
   if (!row || !isAllowed(user, "read", row)) throw paperNotFound()
-  if (!isAllowed(user, permission, row))
-    throw new HttpError(403, "Only its owner can change this paper.")
+  if (isAllowed(user, permission, row)) return
+  throw new HttpError(
+    403,
+    permission === "edit"
+      ? "Only its owner and co-editors can change this paper."
+      : "Only the paper's owner can do this."
+  )
 }
 
-export function requirePublishable(user: User, row: PaperRow): void {
+export function requirePublishable(user: User, row: RowWithEditors): void {
   if (!isAllowed(user, "publish", row))
     throw new HttpError(
       409,
@@ -29,7 +34,7 @@ export function requirePublishable(user: User, row: PaperRow): void {
 }
 
 /** The refusal of a save over a newer version, with that version for `user` to compare. */
-export function newerVersionExists(user: User, row: PaperRow): HttpError {
+export function newerVersionExists(user: User, row: RowWithEditors): HttpError {
   return new HttpError(409, "This paper has changed since you opened it.", {
     body: { paper: toOpenedPaper(row, user) },
   })

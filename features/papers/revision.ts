@@ -14,7 +14,7 @@ export type ModerationAction =
   | "imported"
 
 /** "recorded" is the first revision of a paper that is older than its history. */
-export type RevisionAction = ModerationAction | "created" | "recorded"
+export type RevisionAction = ModerationAction | "created" | "recorded" | "owner-left"
 
 /** One version of a paper, as the API answers. */
 export interface Revision extends PaperContent {
@@ -23,7 +23,7 @@ export interface Revision extends PaperContent {
   published: boolean
   action: RevisionAction
   createdAt: string
-  /** Both null for the import command, and for a "recorded" revision. */
+  /** Both null for the import command, a "recorded" revision, and a closed account. */
   actorId: string | null
   actorName: string | null
   /** The former value of each field that this version changed. */

@@ -21,7 +21,7 @@ export function useAuthorCheck({ formik, target, save }: Editor): AuthorCheck {
   const [readings, setReadings] = useState<Author[][]>()
   const { values } = formik
   // An admin who corrects another field need not decide who the authors are.
-  const isCheckSkipped = target.paper?.isOwn === false && target.paper.authors === values.authors
+  const isCheckSkipped = target.paper?.isEditor === false && target.paper.authors === values.authors
 
   const publishWith = (authors: Author[]): void => {
     const text = writeAuthorList({ authors, hasOthers: mentionsOthers(values.authors) })

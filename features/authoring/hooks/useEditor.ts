@@ -162,7 +162,7 @@ export function useEditor(saved: OpenedPaper | undefined, recovery: Recovery): E
 
   function handleConflict(refusal: Conflict): void {
     // Saving it as a new paper would make the admin the owner of another user's work.
-    if (refusal.kind === "gone" && target.paper?.isOwn === false) {
+    if (refusal.kind === "gone" && target.paper?.isEditor === false) {
       const advice = "If it is in the trash, restore it and save again. Your text is kept."
       return notifyFailure("This paper can no longer be edited", advice)
     }

@@ -14,6 +14,6 @@ export function useExitLink(paper: OpenedPaper | undefined): ExitLink {
   const { returnTo } = useUrlFilters().filters
   const dashboardPath = withQuery("/", useDashboardFilters())
   if (returnTo) return { href: safeReturnPath(returnTo), label: "Back to the List" }
-  if (paper && !paper.isOwn) return { href: paperPath(paper.id), label: "Back to the Paper" }
+  if (paper && !paper.isEditor) return { href: paperPath(paper.id), label: "Back to the Paper" }
   return { href: dashboardPath, label: "Back to Dashboard" }
 }

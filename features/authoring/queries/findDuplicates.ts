@@ -3,15 +3,17 @@ import type { Prisma } from "@/db/generated/client"
 import type { User } from "@/features/accounts/user"
 import type { Duplicate } from "@/features/papers/paper"
 import { doiKeyOf, titleKeyOf } from "@/features/papers/paperRows"
-import { buildOwnerScope, PUBLIC_SCOPE, toPaperFilter } from "@/features/papers/policy"
+import { PUBLIC_SCOPE, toPaperFilter } from "@/features/papers/policy"
+import { loadEditorScope } from "@/features/papers/queries/loadEditorScope"
 import { requestKeyHash } from "@/features/papers/receipts"
 import type { DuplicateCheck } from "@/features/papers/validations"
 
 const MOST_SHOWN = 3
 
-/** For a signed-in user: published papers and their own that a text seems to repeat. */
+/** For a signed-in user: the papers, published or on their dashboard, that a text seems to repeat. */
 export async function findDuplicates(user: User, check: DuplicateCheck): Promise<Duplicate[]> {
   const { title, doi, submissionKey, exceptId } = check
+  const editorScope = await loadEditorScope(user.id)
 
   const sharing = async (
     shares: Duplicate["shares"],
@@ -21,7 +23,7 @@ export async function findDuplicates(user: User, check: DuplicateCheck): Promise
       where: {
         ...where,
         id: { not: exceptId },
-        OR: [PUBLIC_SCOPE, buildOwnerScope(user)].map(toPaperFilter),
+        OR: [PUBLIC_SCOPE, editorScope].map(toPaperFilter),
       },
       select: { id: true, title: true, published: true },
       take: MOST_SHOWN,

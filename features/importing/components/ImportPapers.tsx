@@ -9,6 +9,7 @@ import { Notice } from "@/core/components/Notice"
 import { useFocusFallback } from "@/core/hooks/useFocusFallback"
 import { useUnloadWarning } from "@/core/hooks/useUnloadWarning"
 import { PageHeading } from "@/core/layouts/PageHeading"
+import { EMAIL_INPUT } from "@/features/accounts/components/emailInput"
 import { useUser } from "@/features/accounts/hooks/useSession"
 import { useImportRun } from "../hooks/useImportRun"
 import { usePreview } from "../hooks/usePreview"
@@ -129,7 +130,7 @@ export function ImportPapers(): ReactNode {
             {(control) => (
               <input
                 {...control}
-                type="email"
+                {...EMAIL_INPUT}
                 autoComplete="off"
                 placeholder={user.email}
                 value={owner}

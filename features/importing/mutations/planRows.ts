@@ -4,6 +4,7 @@ import { lockPapers } from "@/features/papers/mutations/lockPapers"
 import { pickDifferences, type PaperWrite } from "@/features/papers/mutations/paperWrite"
 import { toContent, toPaper, type PaperRow } from "@/features/papers/paperRows"
 import { isAllowed } from "@/features/papers/policy"
+import { requirePublishable } from "@/features/papers/refusals"
 import { buildNewRow, editRow, publishRow } from "@/features/papers/transitions"
 import { buildKeyHash, isPublishableDraft, pickFilledFields } from "../compareRow"
 import type { CreateAction, ImportRow, PlannedRow, SaveResult, UpdateAction } from "../importRow"
@@ -87,6 +88,8 @@ export async function planRows(
   return keyHashes.map((keyHash, index) => {
     const plan: RowPlan =
       keyHashes.indexOf(keyHash) < index ? { outcome: "skipped" } : planRow(rows[index]!, keyHash)
+    if (plan.after?.published)
+      requirePublishable(owner, { coEditors: [], ...papers.get(plan.after.id), ...plan.after })
     // One batch can write a paper only once.
     if (plan.after) papers.delete(plan.after.id)
     return { ...plan, keyHash }

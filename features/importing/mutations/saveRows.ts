@@ -1,3 +1,4 @@
+import { HttpError } from "@/core/http/HttpError"
 import { db, type Transaction } from "@/db/client"
 import { ensureAccount } from "@/features/accounts/mutations/ensureAccount"
 import type { User } from "@/features/accounts/user"
@@ -16,7 +17,6 @@ import { writePapers } from "@/features/papers/mutations/writePapers"
 import { NO_CONTENT } from "@/features/papers/paper"
 import { toContent, type PaperRow } from "@/features/papers/paperRows"
 import { receiptFor } from "@/features/papers/receipts"
-import { requirePublishable } from "@/features/papers/refusals"
 import { releaseNotices } from "@/mailers/outbox"
 import type { PlannedRow, SaveResult } from "../importRow"
 import { requireActiveOwner } from "../queries/findOwner"
@@ -25,6 +25,8 @@ import { planRows } from "./planRows"
 interface SaveOptions extends ModerationOptions {
   /** None for the command, which has no limits and sends no mail. */
   actor?: User
+  /** The account that `ownerEmail` must still belong to. Without it, a missing one is created. */
+  ownerId?: string
 }
 
 async function spendRates(tx: Transaction, actor: User, writes: PaperWrite[]): Promise<void> {
@@ -57,16 +59,18 @@ async function writeImport(
 export function saveRows(
   ownerEmail: string,
   rows: PlannedRow[],
-  options: SaveOptions = {}
+  { ownerId, ...options }: SaveOptions = {}
 ): Promise<SaveResult[]> {
   return db().$transaction(async (tx) => {
     const account = await ensureAccount(tx, ownerEmail)
+    // The account was closed or moved after `resolveOwner`. The rollback removes the new one.
+    if (ownerId && account.id !== ownerId)
+      throw new HttpError(409, "The owner's account has changed. Try again.")
     requireActiveOwner(account)
     const owner = toUser(account)
 
     const plans = await planRows(tx, owner, rows)
     const writes = plans.flatMap(({ before, after }) => (after ? { before, after } : []))
-    for (const { after } of writes) if (after.published) requirePublishable(owner, after)
     if (options.actor) await spendRates(tx, options.actor, writes)
     const savedRows = await writeImport(tx, owner, writes, options)
 
@@ -75,7 +79,7 @@ export function saveRows(
       where: { userId: owner.id, keyHash: { in: savedKeyHashes } },
     })
     await tx.submissionReceipt.createMany({
-      data: savedRows.map((row, index) => receiptFor(row, savedKeyHashes[index]!)),
+      data: savedRows.map((row, index) => receiptFor(owner.id, row, savedKeyHashes[index]!)),
     })
     return plans.map(({ outcome, before, after: row = before }) => ({
       outcome,

@@ -4,6 +4,7 @@ import type { SubmissionReceipt } from "@/db/generated/client"
 import type { Paper } from "@/features/papers/paper"
 import { doiKeyOf, titleKeyOf, toPaper } from "@/features/papers/paperRows"
 import { isRoleAllowed } from "@/features/papers/policy"
+import { listCoEditedIds } from "@/features/papers/queries/loadEditorScope"
 import { buildFormerImportKeyHash } from "@/features/papers/receipts"
 import { buildKeyHash, listDistinguishingValues } from "../compareRow"
 import { toSubmission, type ImportRow } from "../importRow"
@@ -40,7 +41,7 @@ export function addKeys(row: ImportRow): KeyedRow {
   }
 }
 
-/** Loads the owner's receipts and papers that share a key with any of `rows`. */
+/** Loads the user's receipts, and the papers on their dashboard, that share a key with any of `rows`. */
 export async function loadSavedIndex(userId: string, rows: KeyedRow[]): Promise<SavedIndex> {
   const keyHashes = rows.flatMap(({ keyHash, formerKeyHash = keyHash }) => [keyHash, formerKeyHash])
   const receipts = await db().submissionReceipt.findMany({
@@ -58,9 +59,12 @@ export async function loadSavedIndex(userId: string, rows: KeyedRow[]): Promise<
       ],
     },
   })
-  const ownedIds = keyMatches.filter(({ ownerId }) => ownerId === userId).map(({ id }) => id)
+  const coEditedIds = new Set(await listCoEditedIds(userId))
+  const editableIds = keyMatches
+    .filter(({ id, ownerId }) => ownerId === userId || coEditedIds.has(id))
+    .map(({ id }) => id)
   const paperRows = await db().paper.findMany({
-    where: { id: { in: ownedIds } },
+    where: { id: { in: editableIds } },
     // Equally good matches are then paired in the order of their import.
     orderBy: { listOrder: "asc" },
     include: { receipts: { orderBy: { paperVersion: "desc" } } },

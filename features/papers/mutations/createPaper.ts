@@ -4,7 +4,7 @@ import type { SubmissionReceipt } from "@/db/generated/client"
 import { lockActiveAccount } from "@/features/accounts/mutations/lockActiveAccount"
 import type { User } from "@/features/accounts/user"
 import { NO_CONTENT, type OpenedPaper, type Submission } from "../paper"
-import { toOpenedPaper, type PaperRow } from "../paperRows"
+import { toOpenedPaper, type RowWithEditors } from "../paperRows"
 import { isAllowed } from "../policy"
 import { contentHashOf, receiptFor, requestKeyHash } from "../receipts"
 import { newerVersionExists } from "../refusals"
@@ -24,7 +24,7 @@ async function applyRepeat(
   receipt: SubmissionReceipt,
   submission: Submission,
   ifChanged: IfChanged
-): Promise<PaperRow> {
+): Promise<RowWithEditors> {
   const { userId, keyHash, paperId } = receipt
   const [row] = paperId ? await lockPapers(tx, [paperId]) : []
   if (!row || !isAllowed(user, "edit", row))
@@ -36,9 +36,9 @@ async function applyRepeat(
   const revised = await revisePaper(tx, user, row, submission)
   await tx.submissionReceipt.updateMany({
     where: { userId, keyHash },
-    data: receiptFor(revised, keyHash),
+    data: receiptFor(userId, revised, keyHash),
   })
-  return revised
+  return { ...row, ...revised }
 }
 
 /** For any signed-in user. */
@@ -61,8 +61,8 @@ export async function createPaper(
     await spendTextRate(tx, user, countChangedCharacters(NO_CONTENT, submission))
     const after = buildNewRow(user.id, submission, new Date())
     const row = await writePaper(tx, { action: "created", actor: user }, { after })
-    if (keyHash) await tx.submissionReceipt.create({ data: receiptFor(row, keyHash) })
-    return row
+    if (keyHash) await tx.submissionReceipt.create({ data: receiptFor(user.id, row, keyHash) })
+    return { ...row, coEditors: [] }
   })
   return toOpenedPaper(created, user)
 }

@@ -1,7 +1,7 @@
 import { groupBy } from "@/core/groupBy"
 import type { Transaction } from "@/db/client"
 import { toParty } from "@/features/accounts/user"
-import { recordActivity } from "@/features/activity/recordActivity"
+import { recordActivity, type Party } from "@/features/activity/recordActivity"
 import type { Notice } from "@/mailers/noticeMail"
 import { queueNotices } from "@/mailers/outbox"
 import { editPath, paperPath, TRASH_DAYS } from "../paper"
@@ -57,8 +57,7 @@ const WORDINGS: Record<ModerationAction, Wording> = {
 }
 const FORMER_OWNER_WORDING: Wording = {
   heading: "An admin handed {papers} of yours to another user",
-  explanation:
-    "Only the new owner can now edit such a paper. Its page and its authors stay as they are.",
+  explanation: "You can no longer edit such a paper. Its page and its authors stay as they are.",
 }
 
 /** Logs an admin's act, and queues one notice for each other user whose papers it changed. */
@@ -72,12 +71,11 @@ export async function reportModeration(
     ...after,
     formerOwnerId: before && before.ownerId !== after.ownerId ? before.ownerId : null,
   }))
-  const userIds = papers.flatMap(({ ownerId, formerOwnerId }) => [
-    ownerId,
-    formerOwnerId ?? ownerId,
-  ])
+  const userIds = papers
+    .flatMap(({ ownerId, formerOwnerId }) => [ownerId, formerOwnerId])
+    .filter((id) => id !== null)
   const users = await tx.user.findMany({ where: { id: { in: [...new Set(userIds)] } } })
-  const parties = new Map(users.map((user) => [user.id, toParty(user)]))
+  const parties = new Map<string | null, Party>(users.map((user) => [user.id, toParty(user)]))
 
   await recordActivity(
     tx,
@@ -86,7 +84,7 @@ export async function reportModeration(
       id,
       name: title,
       owner: parties.get(ownerId),
-      formerOwner: formerOwnerId ? parties.get(formerOwnerId) : undefined,
+      formerOwner: parties.get(formerOwnerId),
     }))
   )
   if (!moderation.notify) return

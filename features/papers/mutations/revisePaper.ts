@@ -2,7 +2,7 @@ import type { Transaction } from "@/db/client"
 import type { User } from "@/features/accounts/user"
 import { formatFieldList } from "../fieldLabels"
 import type { PaperContent, Submission } from "../paper"
-import { toContent, type PaperRow } from "../paperRows"
+import { toContent, type PaperRow, type RowWithEditors } from "../paperRows"
 import { requirePublishable } from "../refusals"
 import type { ModerationAction } from "../revision"
 import { editRow, publishRow, unpublishRow, withdrawRow } from "../transitions"
@@ -11,14 +11,14 @@ import { pickDifferences, type ModerationEvent } from "./paperWrite"
 import { countChangedCharacters, spendTextRate } from "./spendRates"
 import { writePaper } from "./writePapers"
 
-/** An owner's own save, or an admin's correction. */
+/** A save by the owner or a co-editor, or an admin's correction. */
 export type SaveKind = "edit" | "correct"
 
 /** Applies a save to a locked paper. One that changes nothing leaves its version and date alone. */
 export async function revisePaper(
   tx: Transaction,
   actor: User,
-  before: PaperRow,
+  before: RowWithEditors,
   { published = before.published, ...change }: Partial<Submission>,
   kind: SaveKind = "edit"
 ): Promise<PaperRow> {
@@ -34,7 +34,7 @@ export async function revisePaper(
   const edited = editRow(before, content, now)
   let after = edited
   if (published) {
-    requirePublishable(actor, after)
+    requirePublishable(actor, { ...before, ...after })
     after = publishRow(after, now)
   } else if (before.published) {
     after = kind === "correct" ? unpublishRow(after, now, null) : withdrawRow(after, now)

@@ -8,7 +8,7 @@ import { readKeywords, type PaperChange } from "../validations"
 import { lockPapers } from "./lockPapers"
 import { revisePaper, type SaveKind } from "./revisePaper"
 
-/** For the paper's owner, or as a correction for admins. */
+/** For the paper's owner and co-editors, or as a correction for admins. */
 export function updatePaper(
   user: User,
   id: string,
@@ -24,6 +24,7 @@ export function updatePaper(
     const savedKeywords = toContent(row).keywords
     const keywords =
       typedKeywords === undefined ? savedKeywords : readKeywords(typedKeywords, savedKeywords)
-    return toOpenedPaper(await revisePaper(tx, user, row, { ...change, keywords }, kind), user)
+    const revised = await revisePaper(tx, user, row, { ...change, keywords }, kind)
+    return toOpenedPaper({ ...row, ...revised }, user)
   })
 }

@@ -7,6 +7,7 @@ import { toContent, toEntryState, toSearchRecord, type PaperRow } from "../paper
 import { findNextListOrder } from "./findNextListOrder"
 import { pickDifferences, type PaperEvent, type PaperWrite } from "./paperWrite"
 import { reportModeration } from "./reportModeration"
+import { writeOwnerChanges } from "./writeOwnerChanges"
 import { writeTombstones } from "./writeTombstones"
 
 type Update = Required<PaperWrite>
@@ -111,7 +112,7 @@ export async function writePapers(
   const rows = writes.map(({ after }) => after)
 
   if (event.action === "erased") {
-    // ON DELETE CASCADE removes the revisions and the index entry.
+    // ON DELETE CASCADE removes the revisions, co-editors, invitations and the index entry.
     await tx.paper.deleteMany({ where: { id: { in: rows.map(({ id }) => id) } } })
   } else {
     const newRows = writes.filter((write) => !isUpdate(write)).map(({ after }) => after)
@@ -119,6 +120,7 @@ export async function writePapers(
     await writeRows(tx, newRows, updates)
     await writeRevisions(tx, event, writes)
     await writeIndex(tx, newRows, updates)
+    await writeOwnerChanges(tx, updates)
   }
   await writeTombstones(tx, event, writes)
   if (event.moderation) await reportModeration(tx, event, writes)

@@ -1,11 +1,12 @@
 import type { Page, PageRequest } from "@/core/paging"
 import type { User } from "@/features/accounts/user"
 import { addFoundWords } from "@/features/search/highlight"
-import type { Criteria } from "@/features/search/query/criteria"
-import type { FoundPaper, Paper } from "../paper"
-import { toPaper } from "../paperRows"
-import { buildOwnerScope, PUBLIC_SCOPE } from "../policy"
+import type { Criteria, Scope } from "@/features/search/query/criteria"
+import type { DashboardPaper, FoundPaper } from "../paper"
+import { toDashboardPaper, toPaper } from "../paperRows"
+import { PUBLIC_SCOPE } from "../policy"
 import { applyStatusFilter, findPaperIds, type StatusRequest } from "./findPaperIds"
+import { loadEditorScope } from "./loadEditorScope"
 import { loadPaperRows, type ExcerptOptions } from "./loadPaperRows"
 
 export interface ViewRequest {
@@ -24,17 +25,25 @@ export function getExcerptOptions({ view, q }: ViewRequest): ExcerptOptions | un
   return { length: LIST_EXCERPT_LENGTH, abstractQuery: q, authorsQuery: q }
 }
 
-/** For anyone. `excerpt` replaces what `request.view` asks for. */
+interface PublicListOptions {
+  /** Replaces what the request's `view` asks for. */
+  excerpt?: ExcerptOptions
+  /** Narrows the list. */
+  within?: Scope
+}
+
+/** For anyone. */
 export async function listPublishedPapers(
   request: ListRequest,
-  excerpt?: ExcerptOptions
+  { excerpt, within }: PublicListOptions = {}
 ): Promise<Page<FoundPaper>> {
-  const found = await findPaperIds(PUBLIC_SCOPE, request)
+  const scope = { ...within, ...PUBLIC_SCOPE }
+  const found = await findPaperIds(scope, request)
   const differences = new Map(found.items.map(({ paperId, difference }) => [paperId, difference]))
   const replacedWords = found.items.flatMap(({ difference }) => difference?.replacedWords ?? [])
   const q = addFoundWords(request.q ?? "", replacedWords)
   const rows = await loadPaperRows([...differences.keys()], {
-    scope: PUBLIC_SCOPE,
+    scope,
     excerpt: excerpt ?? getExcerptOptions({ ...request, q }),
   })
   const items = rows.map(toPaper).map((paper) => {
@@ -44,9 +53,12 @@ export async function listPublishedPapers(
   return { ...found, items }
 }
 
-/** For a signed-in user: their own, drafts too. */
-export async function listOwnPapers(owner: User, request: OwnListRequest): Promise<Page<Paper>> {
-  const { scope, criteria } = applyStatusFilter(buildOwnerScope(owner), request)
+/** For a signed-in user: the papers that they own or co-edit, drafts too. */
+export async function listOwnPapers(
+  user: User,
+  request: OwnListRequest
+): Promise<Page<DashboardPaper>> {
+  const { scope, criteria } = applyStatusFilter(await loadEditorScope(user.id), request)
   const found = await findPaperIds(scope, criteria)
   const excerpt = getExcerptOptions(request)
   const ids = found.items.map(({ paperId }) => paperId)
@@ -55,5 +67,5 @@ export async function listOwnPapers(owner: User, request: OwnListRequest): Promi
     // The dashboard shows the start of an abstract, also during a search.
     excerpt: excerpt && { ...excerpt, abstractQuery: "" },
   })
-  return { ...found, items: rows.map(toPaper) }
+  return { ...found, items: rows.map((row) => toDashboardPaper(row, user)) }
 }

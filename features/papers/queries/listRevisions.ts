@@ -4,14 +4,13 @@ import type { User as UserRow } from "@/db/generated/client"
 import { fullName, type User } from "@/features/accounts/user"
 import type { PaperContent } from "../paper"
 import { toContent, type PaperRow } from "../paperRows"
-import { isAllowed } from "../policy"
-import { paperNotFound } from "../refusals"
 import type { Revision, RevisionAction } from "../revision"
+import { loadPermittedRow } from "./findPaper"
 
 const MAX_BATCH_SIZE = 50
 
 /** An e-mail address is shown only to its user and to admins. */
-function formatActorName(actor: UserRow, viewer: User): string {
+export function formatActorName(actor: UserRow, viewer: User): string {
   if (viewer.isAdmin || viewer.id === actor.id) return fullName(actor) || actor.email
   return fullName(actor) || (actor.isAdmin ? "an admin" : "another user")
 }
@@ -50,15 +49,13 @@ async function* walkRevisions(
   }
 }
 
-/** For the paper's owner and admins. Anyone else gets a 404, also for a published paper. */
+/** For the paper's owner, its co-editors and admins. */
 export async function listRevisions(
   user: User,
   id: string,
   request: PageRequest
 ): Promise<Page<Revision>> {
-  const paper = await db().paper.findUnique({ where: { id } })
-  if (!paper || !isAllowed(user, "readHistory", paper)) throw paperNotFound()
-
+  const paper = await loadPermittedRow(user, "readHistory", id)
   const total = await db().revision.count({
     where: { paperId: id, version: { lte: paper.version } },
   })

@@ -1,6 +1,8 @@
 /** The papers that a search may find. A property that is left out restricts nothing. */
 export interface Scope {
   ownerIds?: string[]
+  /** Papers that pass `ownerIds` whoever owns them. */
+  extraPaperIds?: string[]
   published?: boolean
   isTakenDown?: boolean
   isDeleted?: boolean

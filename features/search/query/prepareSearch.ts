@@ -1,4 +1,4 @@
-import { hasSubstring, joinWithAnd, joinWithOr, sql, type Sql } from "@/db/sql"
+import { hasSubstring, join, joinWithAnd, joinWithOr, sql, type Sql } from "@/db/sql"
 import * as keys from "../index/keys"
 import {
   buildQueryCondition,
@@ -33,13 +33,19 @@ export interface Search {
   submitterMatch?: Sql
 }
 
+function buildOwnerFilter(ownerIds: string[], extraPaperIds: string[] = []): Sql {
+  const conditions = ownerIds.map((id) => sql`entry."ownerId" = ${id}`)
+  if (extraPaperIds.length > 0) conditions.push(sql`entry."paperId" IN (${join(extraPaperIds)})`)
+  return joinWithOr(conditions)
+}
+
 export function buildEntryFilter(
   scope: Scope,
   { status, cluster, yearFrom, yearTo }: Criteria
 ): Sql {
   const conditions: Sql[] = []
   const { ownerIds, published, isTakenDown, isDeleted } = scope
-  if (ownerIds) conditions.push(joinWithOr(ownerIds.map((id) => sql`entry."ownerId" = ${id}`)))
+  if (ownerIds) conditions.push(buildOwnerFilter(ownerIds, scope.extraPaperIds))
   if (published !== undefined) conditions.push(sql`entry.published = ${published}`)
   if (isTakenDown !== undefined) conditions.push(sql`entry."isTakenDown" = ${isTakenDown}`)
   if (isDeleted !== undefined) conditions.push(sql`entry."isDeleted" = ${isDeleted}`)

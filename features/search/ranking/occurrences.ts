@@ -1,3 +1,4 @@
+import { escapeRegExp } from "@/core/text/escapeRegExp"
 import { SECTIONS, type Section, type Sections } from "../index/sections"
 import type { Reading } from "./queryWords"
 
@@ -7,10 +8,6 @@ export interface Occurrence {
   start: number
   end: number
   credit: number
-}
-
-function escapeRegExp(text: string): string {
-  return text.replace(/[$()*+.?[\\\]^{|}]/g, "\\$&")
 }
 
 export function createOccurrenceFinder(

@@ -5,6 +5,8 @@ import { saveRequestSchema } from "@/features/importing/validations"
 
 export const POST = endpoint(
   { access: "user", body: saveRequestSchema },
-  async ({ user, body: { owner, rows, ...options } }) =>
-    saveRows((await resolveOwner(user, owner)).email, rows, { ...options, actor: user })
+  async ({ user, body: { owner, rows, ...options } }) => {
+    const { id, email } = await resolveOwner(user, owner)
+    return saveRows(email, rows, { ...options, actor: user, ownerId: id })
+  }
 )

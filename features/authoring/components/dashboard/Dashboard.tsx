@@ -10,10 +10,12 @@ import { usePage } from "@/core/hooks/usePage"
 import { useUrlFilters } from "@/core/hooks/useUrlFilters"
 import { Avatar } from "@/features/accounts/components/Avatar"
 import { SignOutLink } from "@/features/accounts/components/SignOutLink"
+import { formatAddress } from "@/features/accounts/formatAddress"
 import { useUser } from "@/features/accounts/hooks/useSession"
 import { useExportControls } from "@/features/papers/components/export/useExportControls"
-import { IMPORT_PATH, type Paper } from "@/features/papers/paper"
+import { IMPORT_PATH, type DashboardPaper } from "@/features/papers/paper"
 import { Counters } from "./Counters"
+import { Invitations } from "./Invitations"
 import { OwnPaperCard } from "./OwnPaperCard"
 import { TakeDownNotice } from "./TakeDownNotice"
 
@@ -42,7 +44,7 @@ function NoOwnPapers(): ReactNode {
 export function Dashboard(): ReactNode {
   const user = useUser()
   const { q, status, page } = useUrlFilters().filters
-  const query = usePage<Paper>(
+  const query = usePage<DashboardPaper>(
     withQuery("/api/papers/my-papers", { q, status, page, view: "excerpt" })
   )
   const [exportButton, selectionBar] = useExportControls(user.id, {
@@ -57,13 +59,14 @@ export function Dashboard(): ReactNode {
         <Avatar large person={user} picture={user.profileImageUrl} />
         <div className="min-w-0 grow basis-[calc(100%-5rem)] sm:basis-52">
           <h1 className="heading text-2xl sm:text-4xl">
-            Welcome, <bdi>{user.firstName ?? user.email}</bdi>
+            Welcome, <bdi>{user.firstName ?? formatAddress(user.email)}</bdi>
           </h1>
-          <p className="mt-1 text-soft">{user.email}</p>
+          <p className="mt-1 text-soft">{formatAddress(user.email)}</p>
         </div>
         <SignOutLink user={user} className="max-sm:ms-20 max-sm:-mt-2" />
       </div>
       <Counters />
+      <Invitations />
       <div className="mt-10 mb-5 flex flex-wrap items-center gap-3">
         <h2 className="heading me-auto text-2xl">Your Papers</h2>
         <UrlSearchBox

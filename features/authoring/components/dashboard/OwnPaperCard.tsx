@@ -1,6 +1,7 @@
 import { Edit } from "@carbon/icons-react"
 import type { ReactNode } from "react"
 import { withQuery } from "@/core/api/withQuery"
+import { Badge } from "@/core/components/Badge"
 import { ButtonLink } from "@/core/components/Button"
 import { Card } from "@/core/components/Card"
 import { formatDate, shorten } from "@/core/text/format"
@@ -8,12 +9,13 @@ import { useUser } from "@/features/accounts/hooks/useSession"
 import { ExportCheckbox } from "@/features/papers/components/export/ExportCheckbox"
 import { ModerationNotice } from "@/features/papers/components/ModerationNotice"
 import { PaperSummary } from "@/features/papers/components/PaperSummary"
-import { editPath, type Paper } from "@/features/papers/paper"
+import { StatusBadge } from "@/features/papers/components/StatusBadge"
+import { editPath, type DashboardPaper } from "@/features/papers/paper"
 import { useDashboardFilters } from "../../hooks/useDashboardFilters"
 
 const ABSTRACT_PREVIEW = 200
 
-export function OwnPaperCard({ paper, q }: { paper: Paper; q?: string }): ReactNode {
+export function OwnPaperCard({ paper, q }: { paper: DashboardPaper; q?: string }): ReactNode {
   const user = useUser()
   const dashboardFilters = useDashboardFilters()
   return (
@@ -24,6 +26,12 @@ export function OwnPaperCard({ paper, q }: { paper: Paper; q?: string }): ReactN
           excerpt={shorten(paper.abstract, ABSTRACT_PREVIEW)}
           q={q}
           isLinked={paper.published}
+          badges={
+            <>
+              <StatusBadge published={paper.published} />
+              {!paper.isOwn && <Badge>Co-editor</Badge>}
+            </>
+          }
         />
         <p className="text-sm text-soft">
           Last changed {formatDate(paper.updatedAt)}

@@ -26,14 +26,14 @@ export function EditPaper({ id }: { id: string }): ReactNode {
   const { paper, recovery } = query.data ?? {}
 
   if (query.isPending || isSessionExpired(error)) return <Loading />
-  if (recovery && paper && (paper.isOwn || isAdmin))
+  if (recovery && paper && (paper.isEditor || isAdmin))
     return <PaperEditor saved={paper} recovery={recovery} />
 
   if (recovery?.text) {
     const notice = (
       <Notice tone="bad">
-        The paper that you were editing was deleted, or handed to another user. Saving makes a new
-        one, with you as its owner.
+        The paper that you were editing was deleted, or you can no longer edit it. Saving makes a
+        new one, with you as its owner.
       </Notice>
     )
     return <PaperEditor recovery={recovery} notice={notice} />
@@ -46,7 +46,7 @@ export function EditPaper({ id }: { id: string }): ReactNode {
         <LoadFailure title="Failed to fetch paper" error={error} onRetry={query.refetch} />
       ) : (
         <EmptyState
-          title="Only its owner can edit this paper."
+          title="Only its owner and co-editors can edit this paper."
           action={<ButtonLink href={paperPath(id)}>Read the Paper</ButtonLink>}
         />
       )}

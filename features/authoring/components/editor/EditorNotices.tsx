@@ -15,7 +15,7 @@ export function EditorNotices({ editor }: { editor: Editor }): ReactNode {
           This browser has no room to keep unsaved text. Save before you leave the page.
         </Notice>
       )}
-      {target.paper && !target.paper.isOwn && (
+      {target.paper && !target.paper.isEditor && (
         <Notice>
           You are editing another user’s paper as an admin. Its owner is told of your changes, which
           also go into its history and the activity log.

@@ -34,7 +34,7 @@ export default function FieldConflictDialog(props: FieldConflictDialogProps): Re
     <Dialog
       width="wide"
       title={title}
-      description="This field was also changed elsewhere, perhaps in another tab. Choose which text it keeps. Changes to other fields are kept from both."
+      description="This field was also changed elsewhere, perhaps by a co-editor or in another tab. Choose which text it keeps. Changes to other fields are kept from both."
       onClose={onClose}
       actions={
         <>

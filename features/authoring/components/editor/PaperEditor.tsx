@@ -13,6 +13,7 @@ import { useDuplicates } from "../../hooks/useDuplicates"
 import { useEditor } from "../../hooks/useEditor"
 import type { Recovery } from "../../loadEditor"
 import { buildStatusQuestion } from "../../statusQuestion"
+import { CoEditorsButton } from "./coEditors/CoEditorsButton"
 import { DeleteButton } from "./DeleteButton"
 import { DuplicateNotices } from "./DuplicateNotices"
 import { EditorNotices } from "./EditorNotices"
@@ -68,7 +69,8 @@ export function PaperEditor({ saved, recovery, notice }: PaperEditorProps): Reac
             <fieldset disabled={formik.isSubmitting} className="contents">
               <FillButton editor={editor} onFilled={setReference} />
               {target.paper && (
-                <div className="flex gap-3">
+                <div className="flex flex-wrap gap-2 max-sm:*:px-3 sm:gap-3">
+                  <CoEditorsButton paper={target.paper} onLeft={editor.finish} />
                   <HistoryButton paper={target.paper} editor={editor} />
                   {target.paper.isOwn && (
                     <DeleteButton paper={target.paper} onGone={editor.finish} />

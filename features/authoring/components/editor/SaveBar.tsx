@@ -59,7 +59,7 @@ export function SaveBar({
             >
               <View /> <span className={isPublished ? "max-sm:hidden" : ""}>Preview</span>
             </Button>
-            <Tooltip text="A draft needs only a title. Only you and admins can see it.">
+            <Tooltip text="A draft needs only a title. Only its editors and admins can see it.">
               <Button
                 tone="soft"
                 disabled={isSaving}

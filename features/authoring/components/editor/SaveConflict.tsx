@@ -24,7 +24,7 @@ export default function SaveConflict({ conflict, editor, onClose }: SaveConflict
     return (
       <SaveAsNewDialog
         title="This paper is no longer there"
-        description="It was deleted, or handed to another user, after you opened it. Your text is safe, and can be saved as a new paper."
+        description="It was deleted after you opened it, or you can no longer edit it. Your text is safe, and can be saved as a new paper."
         saved={editor.target.paper ?? NO_CONTENT}
         alternative={<Button onClick={editor.finish}>Discard My Text</Button>}
         {...saveAsNewProps}

@@ -20,6 +20,7 @@ export interface ExportSource {
   exportUrl: string
   filters: Filters
   list: Page<unknown> | undefined
+  allLabel?: string
 }
 
 interface ExportDialogProps extends ExportSource {
@@ -28,7 +29,7 @@ interface ExportDialogProps extends ExportSource {
 }
 
 export default function ExportDialog(props: ExportDialogProps): ReactNode {
-  const { exportUrl, filters, list, selectedIds, onClose } = props
+  const { exportUrl, filters, list, allLabel = "All that match", selectedIds, onClose } = props
   const [extent, setExtent] = useState(selectedIds.length > 0 ? "selected" : "all")
   const matchCount = (list?.total ?? 0) - (list?.approximateCount ?? 0)
   const mayExceedLimit = list?.totalIsCapped || matchCount > MAX_EXPORTED_PAPERS
@@ -42,7 +43,7 @@ export default function ExportDialog(props: ExportDialogProps): ReactNode {
   const choices: Record<string, string> = {}
   if (selectedIds.length > 0) choices.selected = `Selected (${formatNumber(selectedIds.length)})`
   if (matchCount > 0)
-    choices.all = `All that match (${formatNumber(matchCount)}${list?.totalIsCapped ? "+" : ""})`
+    choices.all = `${allLabel} (${formatNumber(matchCount)}${list?.totalIsCapped ? "+" : ""})`
 
   if (!(extent in choices)) {
     const description = "These are only close matches. Tick the ones that you want to export."

@@ -1,5 +1,7 @@
 import { endpoint } from "@/features/accounts/endpoint"
-import { buildOwnerScope } from "@/features/papers/policy"
 import { countPapers } from "@/features/papers/queries/countPapers"
+import { loadEditorScope } from "@/features/papers/queries/loadEditorScope"
 
-export const GET = endpoint({ access: "user" }, ({ user }) => countPapers(buildOwnerScope(user)))
+export const GET = endpoint({ access: "user" }, async ({ user }) =>
+  countPapers(await loadEditorScope(user.id))
+)

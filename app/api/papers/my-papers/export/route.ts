@@ -1,8 +1,9 @@
 import { endpoint } from "@/features/accounts/endpoint"
 import { exportPapers } from "@/features/catalogue/export/exportPapers"
 import { ownExportParameters } from "@/features/catalogue/export/parameters"
-import { buildOwnerScope } from "@/features/papers/policy"
+import { loadEditorScope } from "@/features/papers/queries/loadEditorScope"
 
-export const GET = endpoint({ access: "user", query: ownExportParameters }, ({ user, query }) =>
-  exportPapers(buildOwnerScope(user), query)
+export const GET = endpoint(
+  { access: "user", query: ownExportParameters },
+  async ({ user, query }) => exportPapers(await loadEditorScope(user.id), query)
 )

@@ -21,6 +21,7 @@ const ACTION_LABELS: Record<RevisionAction, string> = {
   restored: "Restored from the trash",
   merged: "Merged into another paper",
   "handed-over": "Handed over",
+  "owner-left": "Its owner’s account was closed",
 }
 
 /** `name` says what `values` are, as the start of a sentence. */
