@@ -3,6 +3,7 @@ import type { User } from "@/features/accounts/user"
 import { searchTextOf, toUser } from "@/features/accounts/userRows"
 import { createPaper } from "@/features/papers/mutations/createPaper"
 import { newPaperSchema } from "@/features/papers/validations"
+import { addSampleCollaboration } from "./sampleCollaboration"
 import { SAMPLE_PAPERS } from "./samplePapers"
 
 export const SAMPLE_ADMIN = {
@@ -15,6 +16,12 @@ export const SAMPLE_RESEARCHER = {
   email: "researcher@example.org",
   firstName: "Ines",
   lastName: "Okonkwo",
+  isAdmin: false,
+}
+export const SAMPLE_CO_EDITOR = {
+  email: "coeditor@example.org",
+  firstName: "Tomáš",
+  lastName: "Křivohlávek",
   isAdmin: false,
 }
 
@@ -49,4 +56,5 @@ export async function addSampleData(): Promise<void> {
       data: { createdAt: date, updatedAt: date, firstPublishedAt: published ? date : null },
     })
   }
+  await addSampleCollaboration(researcher, await addAccount(SAMPLE_CO_EDITOR))
 }

@@ -6,7 +6,7 @@ import next from "next"
 import { handInDatabase } from "@/db/client"
 import { reindexPapers } from "@/features/papers/mutations/reindexPapers"
 import { startInbox } from "./inbox"
-import { addSampleData, SAMPLE_ADMIN, SAMPLE_RESEARCHER } from "./sampleData"
+import { addSampleData, SAMPLE_ADMIN, SAMPLE_CO_EDITOR, SAMPLE_RESEARCHER } from "./sampleData"
 import { generateSqliteClient, openSqlite } from "./sqlite"
 
 const LOOPBACK = "127.0.0.1"
@@ -47,6 +47,7 @@ console.log(`
 
   Sample admin:       ${SAMPLE_ADMIN.email}
   Sample researcher:  ${SAMPLE_RESEARCHER.email}
+  Sample co-editor:   ${SAMPLE_CO_EDITOR.email}
 
-  Sign in as either, or with any other address. Each code, and any other mail, is printed here.
+  Sign in as one of them, or with any other address. Each code, and any other mail, is printed here.
 `)

@@ -1,6 +1,10 @@
 import { Feed } from "feed"
 import { siteUrl } from "@/core/settings"
 import { escapeMarkup } from "@/core/text/escapeMarkup"
+import {
+  buildResearcherFeedPath,
+  buildResearcherPath,
+} from "@/features/accounts/publicPage/researcher"
 import { displayName } from "@/features/citations/authors"
 import { INSTITUTE_NAME } from "@/features/institute/content/identity"
 import {
@@ -10,10 +14,13 @@ import {
 } from "@/features/papers/abridgePaper"
 import { buildFeedPath, buildSearchPath, paperPath, type Paper } from "@/features/papers/paper"
 import { paragraphsOf } from "@/features/papers/paragraphs"
-import type { Criteria } from "@/features/search/query/criteria"
+import { listPublishedPapers } from "@/features/papers/queries/listPapers"
+import type { Criteria, Scope } from "@/features/search/query/criteria"
+import type { ResearcherWithScope } from "./queries/findResearchers"
 
-// These keep 50 entries under 1 MB, even if every character needs escaping.
-export const FEED_EXCERPT_LENGTH = 2_000
+// These keep a feed under 1 MB, even if every character needs escaping.
+const ENTRY_COUNT = 50
+const FEED_EXCERPT_LENGTH = 2_000
 const AUTHOR_LIMITS: AuthorLimits = { length: 400, wordCount: 60, authorCount: 15 }
 
 function listAuthorNames(text: string): string[] {
@@ -36,20 +43,22 @@ function describeCriteria({ q, author, keyword, cluster, yearFrom, yearTo }: Cri
     .join(" ")
 }
 
-/** An Atom feed of the papers that `criteria` found. */
-export function writeFeed(papers: Paper[], criteria: Criteria): string {
-  const filters = Object.fromEntries(
-    Object.entries(criteria).map(([name, value]) => [name, String(value)])
-  )
+interface FeedHead {
+  subject: string
+  feedPath: string
+  pagePath: string
+}
+
+function writeFeed(papers: Paper[], { subject, feedPath, pagePath }: FeedHead): string {
   const lastChange = papers
     .map(({ updatedAt }) => updatedAt)
     .sort()
     .at(-1)
   const feed = new Feed({
-    id: siteUrl(buildFeedPath(filters)),
-    title: `${INSTITUTE_NAME}: ${describeCriteria(criteria)}`,
-    link: siteUrl(buildSearchPath(filters)),
-    feedLinks: { atom: siteUrl(buildFeedPath(filters)) },
+    id: siteUrl(feedPath),
+    title: `${INSTITUTE_NAME}: ${subject}`,
+    link: siteUrl(pagePath),
+    feedLinks: { atom: siteUrl(feedPath) },
     author: { name: INSTITUTE_NAME },
     updated: lastChange ? new Date(lastChange) : undefined,
     generator: false,
@@ -69,4 +78,36 @@ export function writeFeed(papers: Paper[], criteria: Criteria): string {
     })
   }
   return feed.atom1()
+}
+
+async function serveFeed(head: FeedHead, criteria: Criteria, within?: Scope): Promise<Response> {
+  const { items } = await listPublishedPapers(
+    { ...criteria, sort: "newest", page: 1, perPage: ENTRY_COUNT },
+    { excerpt: { length: FEED_EXCERPT_LENGTH }, within }
+  )
+  return new Response(writeFeed(items, head), {
+    headers: { "Content-Type": "application/atom+xml; charset=utf-8" },
+  })
+}
+
+/** An Atom feed of the newest papers that meet `criteria`. */
+export function serveSearchFeed(criteria: Criteria): Promise<Response> {
+  const filters = Object.fromEntries(
+    Object.entries(criteria).map(([name, value]) => [name, String(value)])
+  )
+  const head = {
+    subject: describeCriteria(criteria),
+    feedPath: buildFeedPath(filters),
+    pagePath: buildSearchPath(filters),
+  }
+  return serveFeed(head, criteria)
+}
+
+export function serveResearcherFeed({ researcher, scope }: ResearcherWithScope): Promise<Response> {
+  const head = {
+    subject: `new papers from ${researcher.name}`,
+    feedPath: buildResearcherFeedPath(researcher.slug),
+    pagePath: buildResearcherPath(researcher.slug),
+  }
+  return serveFeed(head, {}, scope)
 }

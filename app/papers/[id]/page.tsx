@@ -6,6 +6,7 @@ import { identifyVisitor } from "@/features/accounts/visitor"
 import { LazyPageActions } from "@/features/admin/components/papers/LazyPageActions"
 import { PaperPage } from "@/features/catalogue/components/record/PaperPage"
 import { metadataOf } from "@/features/catalogue/paperMetadata"
+import { listPaperResearchers } from "@/features/catalogue/queries/findResearchers"
 import { paperPath, type OpenedPaper } from "@/features/papers/paper"
 import { resolvePaperId } from "./resolvePaperId"
 
@@ -24,13 +25,14 @@ export default async function PaperRoute({
 }: PageProps<"/papers/[id]">): Promise<ReactNode> {
   const paper = await loadPaper((await params).id)
   const { user } = await identifyVisitor()
+  const researchers = paper.published ? await listPaperResearchers(paper.id) : []
   // Without the long fields, which the actions do not need in the browser.
   const adminActions = user?.isAdmin && (
     <LazyPageActions paper={{ ...paper, abstract: "", authors: "", keywords: [] }} />
   )
   return (
     <RefreshOnRestore renderId={crypto.randomUUID()}>
-      <PaperPage paper={paper} adminActions={adminActions} />
+      <PaperPage paper={paper} researchers={researchers} adminActions={adminActions} />
     </RefreshOnRestore>
   )
 }

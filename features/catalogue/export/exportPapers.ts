@@ -2,6 +2,7 @@ import { setImmediate } from "node:timers/promises"
 import { csvResponse } from "@/core/http/csvResponse"
 import { HttpError } from "@/core/http/HttpError"
 import { streamFile } from "@/core/http/streamFile"
+import { splitIntoBatches } from "@/core/splitIntoBatches"
 import { formatNumber } from "@/core/text/format"
 import { db } from "@/db/client"
 import { CITATION_FORMATS, type CitationFormat } from "@/features/citations/fileFormats"
@@ -25,8 +26,8 @@ function findMatchingIds(baseScope: Scope, request: ExportRequest): Promise<stri
 }
 
 async function* loadBatches(scope: Scope, ids: string[]): AsyncGenerator<Paper[]> {
-  for (let offset = 0; offset < ids.length; offset += BATCH_SIZE)
-    yield (await loadPaperRows(ids.slice(offset, offset + BATCH_SIZE), { scope })).map(toPaper)
+  for (const batch of splitIntoBatches(ids, BATCH_SIZE))
+    yield (await loadPaperRows(batch, { scope })).map(toPaper)
 }
 
 async function* writeEntries(

@@ -14,6 +14,8 @@ import { StatusBadge } from "@/features/papers/components/StatusBadge"
 import { editPath, paperPath, type OpenedPaper } from "@/features/papers/paper"
 import { citePaper } from "../../citations"
 import { structuredDataOf } from "../../paperMetadata"
+import type { ResearcherLink } from "../../queries/findResearchers"
+import { ResearcherLinks } from "../researcher/ResearcherLinks"
 import { CitePanel } from "./CitePanel"
 import { RelatedPapers } from "./RelatedPapers"
 
@@ -35,11 +37,12 @@ function buildReportLink(paperUrl: string): string {
 
 interface PaperPageProps {
   paper: OpenedPaper
+  researchers: ResearcherLink[]
   /** Given only for admins. */
   adminActions?: ReactNode
 }
 
-export function PaperPage({ paper, adminActions }: PaperPageProps): ReactNode {
+export function PaperPage({ paper, researchers, adminActions }: PaperPageProps): ReactNode {
   // APA names the last author, so it cannot be written from the start of the list.
   const apa = abridgePaper(paper).isTruncated.authors ? undefined : writeApa(citePaper(paper))
   const paperUrl = siteUrl(paperPath(paper.id))
@@ -47,7 +50,7 @@ export function PaperPage({ paper, adminActions }: PaperPageProps): ReactNode {
     <div className="page-width pb-20 print:pb-0">
       <div className="flex min-h-20 flex-wrap items-center justify-between gap-x-4 gap-y-1 py-3 print:hidden">
         <BackLink href="/papers">All papers</BackLink>
-        {(paper.isOwn || adminActions) && (
+        {(paper.isEditor || adminActions) && (
           <div className="flex gap-2">
             <ButtonLink size="small" href={editPath(paper.id)}>
               <Edit /> Edit
@@ -63,7 +66,7 @@ export function PaperPage({ paper, adminActions }: PaperPageProps): ReactNode {
         />
       ) : (
         <Notice className="mb-5">
-          <StatusBadge published={false} /> This paper is not published. Only its owner and admins
+          <StatusBadge published={false} /> This paper is not published. Only its editors and admins
           can see it.
         </Notice>
       )}
@@ -87,6 +90,7 @@ export function PaperPage({ paper, adminActions }: PaperPageProps): ReactNode {
             <h2 className="heading mb-4 text-xl print:mb-2">Cite</h2>
             <CitePanel paperId={paper.id} paperUrl={paperUrl} apa={apa} />
           </Card>
+          <ResearcherLinks researchers={researchers} />
           <dl className="text-sm">
             {paper.firstPublishedAt && (
               <DateRow label="Published here" date={paper.firstPublishedAt} />
