@@ -13,6 +13,7 @@ const features = [
   "authoring",
   "importing",
   "catalogue",
+  "privacy",
   "admin",
 ].map((name) => `./features/${name}`)
 const foundations = ["./core", "./db", "./mailers"]

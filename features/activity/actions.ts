@@ -1,6 +1,14 @@
 /** What the log records, by what it is about. */
 export const ACTIONS = {
-  users: ["admin-granted", "admin-removed", "suspended", "reinstated", "users-exported"],
+  users: [
+    "admin-granted",
+    "admin-removed",
+    "suspended",
+    "reinstated",
+    "address-changed",
+    "erased",
+    "users-exported",
+  ],
   papers: [
     "published",
     "unpublished",

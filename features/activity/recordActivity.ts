@@ -24,29 +24,42 @@ export interface ActivitySubject extends Party {
   formerOwner?: Party
 }
 
+export const TEXT_COLUMNS = [
+  "actorName",
+  "subjectName",
+  "ownerName",
+  "formerOwnerName",
+  "detail",
+  "reason",
+] as const
+
+export type EntryTexts = Partial<Record<(typeof TEXT_COLUMNS)[number], string | null>>
+
+export function buildSearchText(texts: EntryTexts): string {
+  return foldText(TEXT_COLUMNS.map((column) => texts[column]).join(" "))
+}
+
 /** One entry a subject, in the action's own transaction. */
 export async function recordActivity(
   tx: Transaction,
   { action, actor, groupId = randomUUID(), detail, reason }: ActivityEvent,
   subjects: ActivitySubject[]
 ): Promise<void> {
+  const entries = subjects.map(({ id, name, owner, formerOwner }) => ({
+    action,
+    groupId,
+    actorId: actor?.id,
+    actorName: actor?.name,
+    subjectId: id,
+    subjectName: name,
+    ownerId: owner?.id,
+    ownerName: owner?.name,
+    formerOwnerId: formerOwner?.id,
+    formerOwnerName: formerOwner?.name,
+    detail,
+    reason,
+  }))
   await tx.activity.createMany({
-    data: subjects.map(({ id, name, owner, formerOwner }) => ({
-      action,
-      groupId,
-      actorId: actor?.id,
-      actorName: actor?.name,
-      subjectId: id,
-      subjectName: name,
-      ownerId: owner?.id,
-      ownerName: owner?.name,
-      formerOwnerId: formerOwner?.id,
-      formerOwnerName: formerOwner?.name,
-      detail,
-      reason,
-      searchText: foldText(
-        [actor?.name, name, owner?.name, formerOwner?.name, detail, reason].join(" ")
-      ),
-    })),
+    data: entries.map((entry) => ({ ...entry, searchText: buildSearchText(entry) })),
   })
 }

@@ -16,10 +16,13 @@ export interface ManagedUser extends User {
   suspendedAt: string | null
   paperCount: number
   publishedCount: number
+  /** The slug of their public page, if that is turned on. */
+  pageSlug: string | null
 }
 
 export interface ManagedPaper extends Paper {
-  authorId: string
+  /** Null, with an empty name and address, for a paper without an owner. */
+  authorId: string | null
   authorName: string
   authorEmail: string
   deletedAt: string | null

@@ -1,14 +1,14 @@
 import { numberParameter, searchParameters, wordParameter } from "@/core/http/lists"
 import { isPlainId } from "@/core/ids"
-import { isBlank } from "@/core/text/clean"
-import { lineSchema, textSchema } from "@/core/text/schemas"
+import { lineSchema } from "@/core/text/schemas"
 import * as z from "@/core/zod"
-import { emailSchema } from "@/features/accounts/validations"
+import { emailSchema } from "@/features/accounts/emailSchema"
 import { ACTIONS } from "@/features/activity/actions"
 import { privateListParameters } from "@/features/papers/listParameters"
 import { operationSchema } from "@/features/papers/operationSchema"
 import { STATUSES } from "@/features/papers/paper"
-import { MAX_IDS_AT_ONCE, MAX_REASON_LENGTH } from "./limits"
+import { reasonSchema } from "./accountValidations"
+import { MAX_IDS_AT_ONCE } from "./limits"
 
 const IDS_MESSAGE = `ids must be a list of 1 to ${MAX_IDS_AT_ONCE} ids.`
 
@@ -20,10 +20,6 @@ export const selectionSchema = z.object({
     .pipe(z.array(z.string(IDS_MESSAGE).refine(isPlainId, IDS_MESSAGE)))
     .transform((ids) => [...new Set(ids)]),
 })
-
-const reasonSchema = textSchema("A reason", MAX_REASON_LENGTH)
-  .nullish()
-  .transform((reason) => (reason && !isBlank(reason) ? reason : null))
 
 /** What an admin may add to any action that an owner is told of. */
 const noticeSchema = z.object({

@@ -76,22 +76,25 @@ test.each(ENDPOINTS)(
     const targets = await makeTargets(site, admin)
     const good = withIds(path, targets)
     const body = bodyFor?.(targets)
-    const send = async (url, sent) =>
-      expectHandled(
-        await admin.call(method, url, sent),
-        `${url} ${JSON.stringify(sent)}`.slice(0, 300)
-      )
+    const send = async (url, sent) => {
+      const answer = await admin.call(method, url, sent)
+      expectHandled(answer, `${url} ${JSON.stringify(sent)}`.slice(0, 300))
+      // With a stale version, every later body would get a 409 before it is stored.
+      if (body?.version && answer.status === 200) body.version = answer.body.version
+      return answer
+    }
 
     for (const value of BAD_PARAMETERS) {
-      if (path.includes(":")) await send(path.replace(/:\w+/, value), body)
-      const names = method === "GET" ? PARAMETERS : ["from"]
-      await Promise.all(names.map((name) => send(`${good}?${name}=${value}`, body)))
+      if (/^\/api\/.*:/.test(path)) await send(path.replace(/:\w+/, value), body)
+      const names = method === "GET" ? PARAMETERS : ["from", "papers"]
+      await Promise.all(names.map((name) => send(`${good.split("?")[0]}?${name}=${value}`, body)))
     }
     if (!body) return
     for (const broken of BAD_BODIES) await send(good, broken)
     for (const field of Object.keys(body)) {
       for (const value of BAD_VALUES) await send(good, { ...body, [field]: value })
     }
+    if (body.version) expect((await send(good, body)).status).toBe(200)
   }
 )
 
@@ -101,6 +104,8 @@ test.each([
   "/papers/%00",
   "/papers/%ED%A0%80",
   "/edit-paper/%",
+  "/researchers/%00",
+  "/researchers/%ED%A0%80/feed.xml",
   "/papers?q=%00&q=a&page=x",
   "/sign-in?returnTo=/a&returnTo=/b",
 ])("%s is no 500", async (path) =>

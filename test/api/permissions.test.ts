@@ -15,25 +15,38 @@ test("the table names every endpoint of the API", () => {
   )
   const served = routes.flatMap((file) =>
     [...readFileSync(`app/api/${file}`, "utf8").matchAll(/^export (?:const|\{) ([A-Z]+)/gm)].map(
-      ([, method]) => `${method} /api/${file.replace("/route.ts", "")}`
+      ([, method]) => `${method} /api/${file.replace("/route.ts", "").replace(/\[\w+\]/g, "*")}`
     )
   )
-  const listed = ENDPOINTS.map(({ method, path }) => `${method} ${path.replace(/:\w+/, "[id]")}`)
+  const listed = ENDPOINTS.map(
+    ({ method, path }) => `${method} ${path.replace(/:\w+/g, "*").split("?")[0]}`
+  )
   expect(served.length).toBeGreaterThan(25)
   expect(served.filter((endpoint) => !listed.includes(endpoint))).toEqual([])
 })
+
+const ROLES = ["visitor", "owner", "coEditor", "invitee", "admin"]
+
+async function createFixture() {
+  const [owner, admin] = await Promise.all([site.signIn(), site.signInAdmin()])
+  const targets = await makeTargets(site, owner)
+  return { owner, targets, callers: { visitor: site.visitor(), owner, admin, ...targets.members } }
+}
 
 test.each(ENDPOINTS)(
   "$method $path answers $statuses",
   async ({ method, path, statuses, bodyFor }) => {
     const answered = []
-    for (const role of ["visitor", "owner", "signIn", "signInAdmin"]) {
-      const owner = await site.signIn()
-      const targets = await makeTargets(site, owner)
-      const caller = role === "owner" ? owner : await site[role]()
+    let fixture
+    for (const role of ROLES) {
+      fixture ??= await createFixture()
+      const { owner, targets, callers } = fixture
+      const caller = callers[role]
       const rowsBefore = await listPaperRows(owner)
       const answer = await caller.call(method, withIds(path, targets), bodyFor?.(targets))
       answered.push(answer.status)
+      // Only a successful write changes what the next role finds.
+      if (method !== "GET" && answer.status < 400) fixture = undefined
 
       expect(answer.headers.get("Cache-Control")).toBe("no-store")
       if (answer.status === 401) expect(answer.body).toEqual({ message: "Unauthorized" })

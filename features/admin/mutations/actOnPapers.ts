@@ -5,7 +5,7 @@ import { nameAndAddress, type User } from "@/features/accounts/user"
 import { buildModeration } from "@/features/papers/mutations/buildModeration"
 import { lockPapers } from "@/features/papers/mutations/lockPapers"
 import { writePapers } from "@/features/papers/mutations/writePapers"
-import { toPaper, type PaperRow } from "@/features/papers/paperRows"
+import { toPaper, type PaperRow, type RowWithEditors } from "@/features/papers/paperRows"
 import { isAllowed } from "@/features/papers/policy"
 import { getPrivateDraftKind } from "@/features/papers/privateDrafts"
 import { isComplete } from "@/features/papers/publication"
@@ -80,7 +80,7 @@ export async function actOnPapers(actor: User, request: PaperAction): Promise<Bu
     request.action === "hand-over" ? await planHandOver(request.email) : PLANS[request.action]
   const { action, transition, refusal = IN_TRASH, findOtherRefusal } = plan
   const moderation = buildModeration(actor, action, request, plan.detail)
-  const findRefusal = (row: PaperRow): string | false => {
+  const findRefusal = (row: RowWithEditors): string | false => {
     if (!isAllowed(actor, request.action, row)) return row.deletedAt ? IN_TRASH : refusal
     return findOtherRefusal?.(row) ?? false
   }

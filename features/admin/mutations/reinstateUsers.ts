@@ -1,8 +1,8 @@
 import { db } from "@/db/client"
+import { lockUsers } from "@/features/accounts/mutations/lockUsers"
 import type { User } from "@/features/accounts/user"
 import type { BulkResult } from "../answers"
 import type { Batch } from "../validations"
-import { lockUsers } from "./lockUsers"
 import { reportStandingChange } from "./reportStandingChange"
 import { sortSelection } from "./sortSelection"
 

@@ -1,4 +1,5 @@
 import { db } from "@/db/client"
+import { lastAdminRefusal, lockUsers } from "@/features/accounts/mutations/lockUsers"
 import type { User } from "@/features/accounts/user"
 import { buildModeration } from "@/features/papers/mutations/buildModeration"
 import { lockPapers } from "@/features/papers/mutations/lockPapers"
@@ -9,7 +10,6 @@ import { releaseNotices } from "@/mailers/outbox"
 import type { SuspensionResult } from "../answers"
 import { MAX_IDS_AT_ONCE } from "../limits"
 import type { Suspension } from "../validations"
-import { lastAdminRefusal, lockUsers } from "./lockUsers"
 import { reportStandingChange } from "./reportStandingChange"
 import { sortSelection } from "./sortSelection"
 
@@ -37,7 +37,9 @@ async function unpublishOwnedPapers(
       const now = new Date()
       // The reason is about the user, so it is not stored on papers, which can change owner.
       const writes = rows
-        .filter((row) => ownerIds.includes(row.ownerId) && isAllowed(actor, "unpublish", row))
+        .filter(
+          (row) => ownerIds.some((id) => id === row.ownerId) && isAllowed(actor, "unpublish", row)
+        )
         .map((before) => ({ before, after: unpublishRow(before, now, null) }))
       await writePapers(tx, { action: "unpublished", actor, moderation }, writes)
       return writes.length

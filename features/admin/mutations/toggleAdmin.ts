@@ -1,10 +1,10 @@
 import { HttpError } from "@/core/http/HttpError"
 import { db } from "@/db/client"
+import { lastAdminRefusal, lockUsers } from "@/features/accounts/mutations/lockUsers"
 import { toParty, type User } from "@/features/accounts/user"
 import { toOtherUser } from "@/features/accounts/userRows"
 import { recordActivity } from "@/features/activity/recordActivity"
 import type { RolePreconditions } from "../validations"
-import { lastAdminRefusal, lockUsers } from "./lockUsers"
 
 /** For admins. `from` and `standing` are the role and the standing that the caller saw. */
 export function toggleAdmin(

@@ -2,25 +2,13 @@ import { countedPage, rowsOf, type Page } from "@/core/paging"
 import { db } from "@/db/client"
 import type { Activity, Prisma } from "@/db/generated/client"
 import { ACTIONS, type Action } from "@/features/activity/actions"
+import { buildPersonFilter } from "@/features/activity/walkActivity"
 import type { ActivityEntry } from "../answers"
 import type { ActivityListRequest } from "../validations"
 import { holdingEveryWord } from "./holdingEveryWord"
 import { extractAddresses, findAddressedUserIds, findUserIds } from "./matchUsers"
 
 const GROUP_COUNT_CAP = 1_000
-
-/** The entries in which one of these users acted, was acted on, or owned the paper. */
-function buildPersonFilter(userIds: string[]): Prisma.ActivityWhereInput {
-  const isAmong = { in: userIds }
-  return {
-    OR: [
-      { actorId: isAmong },
-      { subjectId: isAmong },
-      { ownerId: isAmong },
-      { formerOwnerId: isAmong },
-    ],
-  }
-}
 
 /** An e-mail address in `q` matches its user's entries, and those that quote it from its start. */
 async function buildTextFilter(q?: string): Promise<Prisma.ActivityWhereInput> {

@@ -50,26 +50,20 @@ export async function loadManagedPapers(
   excerpt?: ExcerptOptions
 ): Promise<ManagedPaper[]> {
   const rows = await loadPaperRows(ids, { scope, excerpt })
-  // Prisma keeps hold of a result, and of both sides of an `include`, until the next full garbage
-  // collection. Taking the rows out of it lets each batch of an export be freed once it is sent.
-  const owners = (
-    await db().user.findMany({
-      where: { id: { in: rows.map(({ ownerId }) => ownerId) } },
-      select: { id: true, firstName: true, lastName: true, email: true },
-    })
-  ).splice(0)
+  const owners = await db().user.findMany({
+    where: { id: { in: rows.flatMap(({ ownerId }) => ownerId ?? []) } },
+    select: { id: true, firstName: true, lastName: true, email: true },
+  })
 
-  return rows.flatMap((row) => {
+  return rows.map((row) => {
     const owner = owners.find(({ id }) => id === row.ownerId)
-    if (!owner) return []
-    // The spread comes last for the same reason: V8 holds on to a copy that is then added to.
     return {
-      authorId: owner.id,
-      authorName: fullName(owner),
-      authorEmail: owner.email,
+      ...toPaper(row),
+      authorId: owner?.id ?? null,
+      authorName: owner ? fullName(owner) : "",
+      authorEmail: owner?.email ?? "",
       deletedAt: row.deletedAt?.toISOString() ?? null,
       wasPublished: row.wasPublished,
-      ...toPaper(row),
     }
   })
 }

@@ -42,12 +42,12 @@ async function findByPaperCount(
   const { skip, take } = rowsOf(request)
   const owners = await db().paper.groupBy({
     by: "ownerId",
-    where: { ...COUNTED_PAPERS, owner: where },
+    where: { ...COUNTED_PAPERS, ownerId: { not: null }, owner: where },
     orderBy: [{ _count: { ownerId: "desc" } }, { ownerId: "asc" }],
     skip,
     take,
   })
-  const ownerIds = owners.map(({ ownerId }) => ownerId)
+  const ownerIds = owners.flatMap(({ ownerId }) => ownerId ?? [])
   const rows = inOrderOf(ownerIds, await db().user.findMany({ where: { id: { in: ownerIds } } }))
   if (rows.length === take) return rows
 
@@ -63,12 +63,19 @@ async function findByPaperCount(
   return [...rows, ...usersWithoutPapers]
 }
 
-async function withPaperCounts(rows: UserRow[]): Promise<ManagedUser[]> {
-  const groups = await db().paper.groupBy({
-    by: ["ownerId", "published"],
-    where: { ...COUNTED_PAPERS, ownerId: { in: rows.map(({ id }) => id) } },
-    _count: true,
-  })
+async function toManagedUsers(rows: UserRow[]): Promise<ManagedUser[]> {
+  const ids = rows.map(({ id }) => id)
+  const [groups, pages] = await Promise.all([
+    db().paper.groupBy({
+      by: ["ownerId", "published"],
+      where: { ...COUNTED_PAPERS, ownerId: { in: ids } },
+      _count: true,
+    }),
+    db().researcherPage.findMany({
+      where: { userId: { in: ids }, isPublic: true },
+      select: { userId: true, slug: true },
+    }),
+  ])
   return rows.map((row) => {
     const counts = countsOf(groups.filter(({ ownerId }) => ownerId === row.id))
     return {
@@ -76,6 +83,7 @@ async function withPaperCounts(rows: UserRow[]): Promise<ManagedUser[]> {
       suspendedAt: row.suspendedAt?.toISOString() ?? null,
       paperCount: counts.papers,
       publishedCount: counts.published,
+      pageSlug: pages.find(({ userId }) => userId === row.id)?.slug ?? null,
     }
   })
 }
@@ -90,7 +98,7 @@ export async function listUsers(request: UserListRequest): Promise<Page<ManagedU
       : db().user.findMany({ where, orderBy: [ORDERS[sort], { id: "asc" }], ...rowsOf(request) }),
     db().user.count({ where }),
   ])
-  return countedPage(await withPaperCounts(rows), total, request)
+  return countedPage(await toManagedUsers(rows), total, request)
 }
 
 /** For admins: every user of a list, by address, so that sign-ups meanwhile repeat or skip nobody. */
@@ -103,7 +111,7 @@ export async function* walkUsers(request: UserListRequest): AsyncGenerator<Manag
       orderBy: { email: "asc" },
       take: WALK_BATCH,
     })
-    yield await withPaperCounts(rows)
+    yield await toManagedUsers(rows)
     after = rows[WALK_BATCH - 1]?.email
   } while (after)
 }

@@ -1,5 +1,6 @@
 import { db } from "@/db/client"
 import type { Prisma } from "@/db/generated/client"
+import { encodeDomain } from "@/features/accounts/emailSchema"
 import { holdingEveryWord } from "./holdingEveryWord"
 
 // As mail programs and our own screens write a person: "Ann Testa <ann@…>", "Ann Testa (ann@…)".
@@ -18,7 +19,7 @@ export function extractAddresses(q = ""): AddressQuery {
   const textAfterNames = q.split(ADDRESS_AFTER_NAME).at(-1) ?? ""
   const matches = [...q.matchAll(ADDRESS_AFTER_NAME), ...textAfterNames.matchAll(BARE_ADDRESS)]
   return {
-    addresses: matches.map(([, address = ""]) => address.toLowerCase()),
+    addresses: matches.map(([, address = ""]) => encodeDomain(address.toLowerCase())),
     otherWords: textAfterNames.replace(BARE_ADDRESS, " ").trim(),
   }
 }

@@ -23,6 +23,7 @@ export const SITE_MAP: { title: string; links: SiteMapLink[] }[] = [
       { label: "Positioning", href: "/positioning" },
       { label: "Tokenomics", href: "/tokenomics" },
       { label: "Revenue Model", href: "/revenue" },
+      { label: "Privacy", href: "/privacy" },
     ],
   },
   {

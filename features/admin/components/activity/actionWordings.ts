@@ -3,6 +3,8 @@ import {
   CheckmarkOutline,
   Download,
   Edit,
+  Email,
+  Erase,
   Error as Blocked,
   Locked,
   Merge,
@@ -38,5 +40,7 @@ export const ACTION_WORDINGS: Record<
   "admin-removed": { verb: "took the admin role from", label: "Admin role removed", Icon: User },
   suspended: { verb: "suspended", label: "Suspended", Icon: Locked },
   reinstated: { verb: "reinstated", label: "Reinstated", Icon: Unlocked },
+  "address-changed": { verb: "changed the address of", label: "Address changed", Icon: Email },
+  erased: { verb: "erased the account of", label: "Account erased", Icon: Erase },
   "users-exported": { verb: "exported", label: "Users exported", Icon: Download },
 }

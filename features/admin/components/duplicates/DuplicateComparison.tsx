@@ -31,7 +31,7 @@ const COMPARED_FIELDS: Record<string, (paper: ManagedPaper) => string | null> = 
 }
 
 function describeSubmission({ authorEmail, createdAt }: ManagedPaper): string {
-  return `submitted by ${authorEmail} on ${formatDateTime(createdAt)}`
+  return `submitted by ${authorEmail || "a former user"} on ${formatDateTime(createdAt)}`
 }
 
 /** The fields of `paper`, with those marked that differ in `kept`. */

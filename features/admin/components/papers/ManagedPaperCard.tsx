@@ -42,8 +42,23 @@ function StateBadges({ paper }: { paper: ManagedPaper }): ReactNode {
   )
 }
 
+function Submitter({ authorId, authorName, authorEmail }: ManagedPaper): ReactNode {
+  if (!authorId) return "a former user · No owner"
+  return (
+    <>
+      <Link
+        href={`/admin/papers?owner=${authorId}`}
+        className="underline underline-offset-2 hover:text-accent"
+      >
+        <bdi>{authorName || authorEmail}</bdi>
+      </Link>
+      {authorName && ` · ${authorEmail}`}
+    </>
+  )
+}
+
 export function ManagedPaperCard({ paper, q = "", selection }: ManagedPaperCardProps): ReactNode {
-  const { id, authorId, authorName, authorEmail, deletedAt } = paper
+  const { id, deletedAt } = paper
   const returnTo = withQuery("/admin/papers", useUrlFilters().filters)
 
   return (
@@ -67,14 +82,7 @@ export function ManagedPaperCard({ paper, q = "", selection }: ManagedPaperCardP
           badges={<StateBadges paper={paper} />}
         />
         <p className="mt-2 text-sm text-soft">
-          Submitted {formatDate(paper.createdAt)} by{" "}
-          <Link
-            href={`/admin/papers?owner=${authorId}`}
-            className="underline underline-offset-2 hover:text-accent"
-          >
-            <bdi>{authorName || authorEmail}</bdi>
-          </Link>
-          {authorName && ` · ${authorEmail}`}
+          Submitted {formatDate(paper.createdAt)} by <Submitter {...paper} />
         </p>
         <div className="text-sm">
           <ReasonLine reason={paper.moderationReason} />

@@ -53,7 +53,7 @@ export default function SuspendDialog(props: SuspendDialogProps): ReactNode {
   return (
     <Dialog
       title={`Suspend ${ids.length === 1 ? "this user" : formatCount(ids.length, "user")}?`}
-      description="They are signed out everywhere, and cannot sign in until an admin reinstates them. Nothing is deleted."
+      description="They are signed out everywhere, and cannot sign in until an admin reinstates them. Their public page is hidden. Nothing is deleted."
       onClose={onClose}
       actions={
         <>

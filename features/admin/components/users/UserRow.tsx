@@ -11,6 +11,7 @@ import { useReinstatement } from "../../hooks/useReinstatement"
 import type { Selection } from "../../hooks/useSelection"
 import { ActionButton } from "../ActionButton"
 import { RoleToggle } from "./RoleToggle"
+import { UserMenu } from "./UserMenu"
 
 interface UserRowProps {
   user: ManagedUser
@@ -75,6 +76,7 @@ export function UserRow({ user, selection, onSuspend, reportOutcome }: UserRowPr
           >
             {user.suspendedAt ? "Reinstate" : "Suspend"}
           </ActionButton>
+          <UserMenu user={user} />
         </span>
       </td>
     </tr>

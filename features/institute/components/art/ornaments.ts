@@ -44,6 +44,12 @@ export const GROWTH_RINGS: Drawing = {
   solid: [circle([50, 91.25], 5.75)],
 }
 
+export const KEYHOLE: Drawing = {
+  fine: [...ticks(60, 44, 48), ...guilloche(35, 8, 10, 3)],
+  bold: [circle(CENTRE, 48), circle(CENTRE, 26)],
+  solid: [circle([50, 44], 7), line([53, 46], [47, 46], [44, 64], [56, 64])],
+}
+
 export const COIN: Drawing = {
   fine: [...ticks(120, 44.5, 48), ...guilloche(29.5, 22, 9, 6)],
   bold: [circle(CENTRE, 48), circle(CENTRE, 44.5), circle(CENTRE, 13)],

@@ -1,0 +1,79 @@
+import { randomUUID } from "node:crypto"
+import { db, type Transaction } from "@/db/client"
+import { lastAdminRefusal, lockUser } from "@/features/accounts/mutations/lockUsers"
+import { toParty, type User } from "@/features/accounts/user"
+import { recordActivity } from "@/features/activity/recordActivity"
+import { releaseNotices } from "@/mailers/outbox"
+import { CLOSURE_TIMEOUT_MS, type PaperChoice } from "../closure"
+import { redactActivity } from "./redactActivity"
+import { releasePapers, type Release } from "./releasePapers"
+
+const ROWS_PER_STATEMENT = 5_000
+
+interface Closure {
+  userId: string
+  choice: PaperChoice
+  /** Given when an admin erases the account on request. */
+  admin?: User
+  reason?: string | null
+}
+
+async function lockClosableAccount(tx: Transaction, { userId, admin }: Closure): Promise<User> {
+  const { user, leavesAnAdmin } = await lockUser(tx, admin ?? null, userId)
+  if (user.isAdmin && !leavesAnAdmin) throw lastAdminRefusal()
+  return user
+}
+
+async function repeatWhileTrue(runBatch: () => Promise<boolean>): Promise<void> {
+  while (await runBatch());
+}
+
+/** The foreign keys would do this in one statement, which a large account makes time out. */
+async function detachRows(tx: Transaction, userId: string): Promise<boolean> {
+  const limit = ROWS_PER_STATEMENT
+  const revisions = await tx.revision.updateMany({
+    where: { actorId: userId },
+    data: { actorId: null },
+    limit,
+  })
+  const receipts = await tx.submissionReceipt.deleteMany({ where: { userId }, limit })
+  return revisions.count + receipts.count > 0
+}
+
+async function eraseUser(tx: Transaction, closure: Closure, release: Release): Promise<User> {
+  const user = await lockClosableAccount(tx, closure)
+  const { id, email } = user
+  // Papers that were added while the others were released.
+  await repeatWhileTrue(() => releasePapers(tx, release))
+  await releaseNotices(tx, release)
+  await repeatWhileTrue(() => detachRows(tx, id))
+
+  const { admin, reason } = closure
+  if (admin)
+    await recordActivity(tx, { action: "erased", actor: toParty(admin), reason }, [toParty(user)])
+  await redactActivity(tx, user)
+
+  await tx.invitation.deleteMany({ where: { email } })
+  await tx.signInRequest.deleteMany({ where: { email } })
+  await tx.queuedMail.deleteMany({ where: { recipient: email } })
+  // ON DELETE CASCADE removes the sessions, known browsers, public page and co-editor rows.
+  await tx.user.delete({ where: { id } })
+  return user
+}
+
+/**
+ * For that user, or for an admin. Papers are released in batches first, so after an interruption the
+ * account still exists, and a repeat finishes the work. Returns the user as they were.
+ */
+export async function closeAccount(closure: Closure): Promise<User> {
+  const { userId, choice } = closure
+  await db().$transaction(async (tx) => {
+    await lockClosableAccount(tx, closure)
+    // Of two last admins who leave together, one is now refused before losing any paper.
+    await tx.user.update({ where: { id: userId }, data: { isAdmin: false } })
+  })
+
+  const release = { ownerId: userId, choice, groupId: randomUUID() }
+  await repeatWhileTrue(() => db().$transaction((tx) => releasePapers(tx, release)))
+  return db().$transaction((tx) => eraseUser(tx, closure, release), { timeout: CLOSURE_TIMEOUT_MS })
+}

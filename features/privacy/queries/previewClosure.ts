@@ -1,0 +1,25 @@
+import { db } from "@/db/client"
+import { POLICY, toPaperFilter } from "@/features/papers/policy"
+import { countsOf } from "@/features/papers/queries/countPapers"
+import type { ClosurePreview } from "../closure"
+
+/** For that user, or for admins. */
+export async function previewClosure(userId: string): Promise<ClosurePreview> {
+  const owned = { ...toPaperFilter(POLICY.read.owner), ownerId: userId }
+  const [coEditedCount, groups, admins] = await Promise.all([
+    db().paper.count({ where: { ...owned, coEditors: { some: {} } } }),
+    db().paper.groupBy({
+      by: "published",
+      where: { ...owned, coEditors: { none: {} } },
+      _count: true,
+    }),
+    db().user.findMany({
+      where: { isAdmin: true, suspendedAt: null },
+      select: { id: true },
+      take: 2,
+    }),
+  ])
+  const { published, drafts } = countsOf(groups)
+  const isLastAdmin = admins.length === 1 && admins[0]?.id === userId
+  return { coEditedCount, publishedCount: published, draftCount: drafts, isLastAdmin }
+}
