@@ -1,6 +1,6 @@
 // Fragments for raw queries. This file holds all SQL that differs between the two databases.
 import { splitIntoBatches } from "@/core/splitIntoBatches"
-import { db, getDialect } from "./client"
+import { db, getDialect, type Transaction } from "./client"
 import { Prisma } from "./generated/client"
 
 export type Sql = Prisma.Sql
@@ -111,4 +111,10 @@ export function lockAvailableRows(): Sql {
 /** Like `lockAvailableRows`, but it waits for locked rows. */
 export function lockRows(): Sql {
   return isPostgres() ? sql`FOR NO KEY UPDATE` : Prisma.empty
+}
+
+/** Waits for the open transactions that have written to `table`, and blocks writers until `tx` ends. */
+export async function lockTable(tx: Transaction, table: Prisma.ModelName): Promise<void> {
+  if (isPostgres())
+    await tx.$executeRaw`LOCK TABLE "${Prisma.raw(table)}" IN SHARE ROW EXCLUSIVE MODE`
 }

@@ -75,15 +75,19 @@ export const PRIVACY_STATEMENT: InstituteDocument = {
                 "Admins",
                 "For good. Your name and address go when you close your account",
               ],
-              ["A code, with the address it went to", "Nobody", `${CODE_MINUTES} minutes`],
+              [
+                "A code, with the address it went to",
+                "Not shown on the site",
+                `${CODE_MINUTES} minutes`,
+              ],
               [
                 "Counts of requests, under a hash of your network or e-mail address",
-                "Nobody",
+                "Not shown on the site",
                 "One hour",
               ],
               [
                 "Mail that is waiting to be sent",
-                "Nobody",
+                "Not shown on the site",
                 `Until it is sent, or refused for ${REJECTION_GRACE_DAYS} days`,
               ],
             ],
@@ -91,7 +95,7 @@ export const PRIVACY_STATEMENT: InstituteDocument = {
         },
         {
           paragraphs: [
-            "What has expired is removed within ten minutes. Our mail passes through a mail provider, and the web server in front of the site may log network addresses. Erased data can remain in backups until those are replaced.",
+            "What has expired is removed within ten minutes. Those who run the server can read the database. Our mail passes through a mail provider, and the web server in front of the site may log network addresses. Erased data can remain in backups until those are replaced.",
           ],
         },
       ],

@@ -100,6 +100,7 @@ test.each([
 
   member = await site.signIn(email)
   await member.publishPage({ name })
+  await member.submit({ authors: name, status: "draft" })
   await admin.invite(foreign.id, member)
   await admin.get(`/api/admin/users/export?q=${name}`)
   await admin.moderate("take-down", [foreign.id], { reason: `Reported by ${email}.` })

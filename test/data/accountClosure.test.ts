@@ -88,3 +88,10 @@ test("an entry about someone else is not changed by a chosen name or a similar a
   await closeOwnerAccount("keep")
   expect(await findEntry(other)).toEqual(entry)
 })
+
+test("an erased draft's word stays indexed if another paper has it past its ranked text", async () => {
+  await addPaper(await addUser(), { abstract: `${"tide ".repeat(1_000)} zebrafinch` })
+  await addPaper(owner, { title: "Zebrafinch", status: "draft" })
+  await closeOwnerAccount("keep")
+  expect(await db().searchWord.count({ where: { word: "zebrafinch" } })).toBe(1)
+})

@@ -1,8 +1,11 @@
 import { randomUUID } from "node:crypto"
+import { log } from "@/core/log"
 import { db, type Transaction } from "@/db/client"
 import { lastAdminRefusal, lockUser } from "@/features/accounts/mutations/lockUsers"
 import { toParty, type User } from "@/features/accounts/user"
 import { recordActivity } from "@/features/activity/recordActivity"
+import { toSearchRecord } from "@/features/papers/paperRows"
+import { eraseWords } from "@/features/search/index/eraseWords"
 import { releaseNotices } from "@/mailers/outbox"
 import { CLOSURE_TIMEOUT_MS, type PaperChoice } from "../closure"
 import { redactActivity } from "./redactActivity"
@@ -24,29 +27,35 @@ async function lockClosableAccount(tx: Transaction, { userId, admin }: Closure):
   return user
 }
 
-async function repeatWhileTrue(runBatch: () => Promise<boolean>): Promise<void> {
-  while (await runBatch());
+async function releaseAllPapers(release: Release): Promise<void> {
+  while (true) {
+    const erasedRows = await db().$transaction((tx) => releasePapers(tx, release))
+    if (!erasedRows) return
+    // Leftover words are linked to nobody, so a failure here must not stop the closure.
+    await eraseWords(erasedRows.map(toSearchRecord)).catch((error) => log.error("closure", error))
+  }
 }
 
 /** The foreign keys would do this in one statement, which a large account makes time out. */
-async function detachRows(tx: Transaction, userId: string): Promise<boolean> {
+async function detachRows(tx: Transaction, userId: string): Promise<void> {
   const limit = ROWS_PER_STATEMENT
-  const revisions = await tx.revision.updateMany({
-    where: { actorId: userId },
-    data: { actorId: null },
-    limit,
-  })
-  const receipts = await tx.submissionReceipt.deleteMany({ where: { userId }, limit })
-  return revisions.count + receipts.count > 0
+  while (true) {
+    const revisions = await tx.revision.updateMany({
+      where: { actorId: userId },
+      data: { actorId: null },
+      limit,
+    })
+    const receipts = await tx.submissionReceipt.deleteMany({ where: { userId }, limit })
+    if (revisions.count + receipts.count === 0) return
+  }
 }
 
-async function eraseUser(tx: Transaction, closure: Closure, release: Release): Promise<User> {
+/** Returns null, and erases nothing, if the user has gained a paper since theirs were released. */
+async function eraseUser(tx: Transaction, closure: Closure): Promise<User | null> {
   const user = await lockClosableAccount(tx, closure)
   const { id, email } = user
-  // Papers that were added while the others were released.
-  await repeatWhileTrue(() => releasePapers(tx, release))
-  await releaseNotices(tx, release)
-  await repeatWhileTrue(() => detachRows(tx, id))
+  if ((await tx.paper.count({ where: { ownerId: id } })) > 0) return null
+  await detachRows(tx, id)
 
   const { admin, reason } = closure
   if (admin)
@@ -74,6 +83,11 @@ export async function closeAccount(closure: Closure): Promise<User> {
   })
 
   const release = { ownerId: userId, choice, groupId: randomUUID() }
-  await repeatWhileTrue(() => db().$transaction((tx) => releasePapers(tx, release)))
-  return db().$transaction((tx) => eraseUser(tx, closure, release), { timeout: CLOSURE_TIMEOUT_MS })
+  let user: User | null = null
+  while (!user) {
+    await releaseAllPapers(release)
+    user = await db().$transaction((tx) => eraseUser(tx, closure), { timeout: CLOSURE_TIMEOUT_MS })
+  }
+  await releaseNotices(db(), release)
+  return user
 }

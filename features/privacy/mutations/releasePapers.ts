@@ -52,18 +52,21 @@ function buildSuccessionNotice(rows: PaperRow[]): Notice {
   }
 }
 
-/** Passes on, leaves ownerless or erases one batch of the owner's papers. Returns false if none was left. */
+/**
+ * Passes on, leaves ownerless or erases one batch of the owner's papers. Returns the erased rows, or
+ * null if the owner had no paper left.
+ */
 export async function releasePapers(
   tx: Transaction,
   { ownerId, choice, groupId }: Release
-): Promise<boolean> {
+): Promise<PaperRow[] | null> {
   const batch = await tx.paper.findMany({
     where: { ownerId },
     select: { id: true },
     orderBy: { listOrder: "asc" },
     take: BATCH_SIZE,
   })
-  if (batch.length === 0) return false
+  if (batch.length === 0) return null
   const lockedRows = await lockPapers(
     tx,
     batch.map(({ id }) => id)
@@ -99,5 +102,5 @@ export async function releasePapers(
     recipient ? { recipient, notice: buildSuccessionNotice(papers) } : []
   )
   await queueNotices(tx, { groupId, hasMore: true }, notices)
-  return true
+  return erased.map(({ after }) => after)
 }
