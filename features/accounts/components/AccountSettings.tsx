@@ -49,7 +49,7 @@ export function AccountSettings({ children }: { children: ReactNode }): ReactNod
             <div className="mb-6 flex items-center gap-4 border-b border-line pb-6">
               <Avatar large person={user} picture={user.profileImageUrl} />
               <div className="min-w-0">
-                <h2 className="heading text-xl">{formatAddress(user.email)}</h2>
+                <h2 className="heading sm:text-xl">{formatAddress(user.email)}</h2>
                 <p className="mt-1 text-sm text-soft">
                   Joined {formatDate(user.createdAt)}{" "}
                   {user.isAdmin && <Badge tone="accent">Admin</Badge>}

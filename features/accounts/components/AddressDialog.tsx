@@ -58,6 +58,7 @@ export default function AddressDialog({ onClose }: { onClose: () => void }): Rea
             key={pending.requestId}
             pending={pending}
             flow={flow}
+            backLabel="Start Over"
             submitLabel="Confirm New Address"
             onSubmit={(proof) => changeAddress(proof, pending.email)}
           />

@@ -33,7 +33,8 @@ export function CodeSentMessage({ pending }: { pending: PendingCode }): ReactNod
 interface CodeFormProps {
   pending: PendingCode
   flow: CodeFlow
-  isAddressFixed?: boolean
+  /** Adds a button that returns to the address. */
+  backLabel?: string
   submitLabel: string
   onSubmit: (proof: CodeProof) => Promise<void>
 }
@@ -42,7 +43,7 @@ interface CodeFormProps {
 export function CodeForm({
   pending,
   flow,
-  isAddressFixed,
+  backLabel,
   submitLabel,
   onSubmit,
 }: CodeFormProps): ReactNode {
@@ -87,9 +88,9 @@ export function CodeForm({
         <Button size="small" disabled={resend.isPending} onClick={() => resend.mutate()}>
           Resend Code
         </Button>
-        {!isAddressFixed && (
+        {backLabel && (
           <Button size="small" onClick={flow.clearCode}>
-            Change Address
+            {backLabel}
           </Button>
         )}
       </div>

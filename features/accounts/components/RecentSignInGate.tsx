@@ -34,7 +34,7 @@ function Reauthentication(): ReactNode {
         </p>
         <CodeForm
           key={pending.requestId}
-          isAddressFixed
+
           pending={pending}
           flow={flow}
           submitLabel="Continue"

@@ -57,6 +57,7 @@ export function SignIn({ returnTo, signedInAs, rechecksSession }: SignInProps): 
             key={pending.requestId}
             pending={pending}
             flow={flow}
+            backLabel="Change Address"
             submitLabel="Sign In"
             onSubmit={signIn}
           />

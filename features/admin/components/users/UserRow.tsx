@@ -62,7 +62,7 @@ export function UserRow({ user, selection, onSuspend, reportOutcome }: UserRowPr
       </td>
       <td className="whitespace-nowrap text-soft">{formatDate(user.createdAt)}</td>
       <td className="max-lg:mt-1 max-lg:w-full">
-        <span className="flex gap-2 lg:justify-end">
+        <span className="flex gap-2 max-sm:-ms-10 lg:justify-end">
           <RoleToggle user={user} selection={selection} />
           <ActionButton
             isDisabled={reinstatement.isPending}

@@ -71,9 +71,9 @@ export function PaperPage({ paper, researchers, adminActions }: PaperPageProps):
         </Notice>
       )}
       <ModerationNotice paper={paper} className="mb-5" />
-      <div className="grid grid-cols-1 items-start gap-6 lg:grid-cols-[minmax(0,1fr)_21rem] lg:gap-8 print:block">
+      <div className="grid grid-cols-1 items-start gap-6 lg:grid-cols-[minmax(0,1fr)_21rem] lg:grid-rows-[auto_1fr] lg:gap-8 print:block">
         <RecordCard paper={paper} />
-        <div className="grid grid-cols-1 gap-5 print:mt-6 print:break-inside-avoid">
+        <div className="grid grid-cols-1 gap-5 lg:row-span-2 print:mt-6 print:break-inside-avoid">
           {paper.fullTextUrl && (
             <ButtonLink
               tone="primary"
