@@ -1,6 +1,7 @@
-import path from "node:path"
 import pg from "pg"
 import Postgrator from "postgrator"
+import { buildMigrationPattern } from "./migrationFiles"
+import { APPLIED_VERSIONS_QUERY, listMissingVersions } from "./schemaVersion"
 
 const MIGRATION_LOCK = 2_706_001
 
@@ -46,9 +47,14 @@ export async function migratePostgres(connectionString: string): Promise<string[
     }
     const applied = await new Postgrator({
       driver: "pg",
-      migrationPattern: path.join(import.meta.dirname, "migrations/postgresql/*.sql"),
+      migrationPattern: buildMigrationPattern("postgresql"),
       execQuery: (sql) => client.query(sql),
     }).migrate()
+    const missingVersions = listMissingVersions((await client.query(APPLIED_VERSIONS_QUERY)).rows)
+    if (missingVersions.length > 0)
+      throw new Error(
+        `Migration ${missingVersions.join(", ")} could not be applied, so none was. Check that db/migrations/postgresql is complete.`
+      )
     await client.query("COMMIT")
     return applied.map((migration) => migration.name)
   } finally {

@@ -225,6 +225,13 @@ model QueuedMail {
   @@index([groupId, recipient])
 }
 
+/// At most one row: the latest failure of the mail server, until it takes a mail again.
+model MailFailure {
+  id       Int      @id
+  failedAt DateTime
+  errorId  String
+}
+
 // The search index (docs/search.md), which `search:reindex` derives from the papers. Its GIN and
 // partial indexes exist only on PostgreSQL, so they stand in that migration alone.
 

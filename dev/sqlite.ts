@@ -6,6 +6,7 @@ import { PrismaLibSql } from "@prisma/adapter-libsql"
 import Postgrator from "postgrator"
 import type { Database } from "@/db/client"
 import { generateClient } from "@/db/generate"
+import { buildMigrationPattern } from "@/db/migrationFiles"
 
 const DB_FOLDER = path.join(import.meta.dirname, "../db")
 const TWIN_FOLDER = path.join(import.meta.dirname, "generated")
@@ -30,7 +31,7 @@ async function migrateSqlite(url: string): Promise<void> {
     const transaction = await client.transaction("write")
     await new Postgrator({
       driver: "sqlite3",
-      migrationPattern: path.join(DB_FOLDER, "migrations/sqlite/*.sql"),
+      migrationPattern: buildMigrationPattern("sqlite"),
       execQuery: (sql) => transaction.execute(sql),
       execSqlScript: (sql) => transaction.executeMultiple(sql),
     }).migrate()

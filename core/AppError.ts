@@ -1,0 +1,2 @@
+/** An error of ours whose message is logged, and so must never hold a user's text. */
+export class AppError extends Error {}

@@ -1,0 +1,5 @@
+CREATE TABLE "MailFailure" (
+  "id" INTEGER NOT NULL PRIMARY KEY,
+  "failedAt" DATETIME NOT NULL,
+  "errorId" TEXT NOT NULL
+);
