@@ -1,6 +1,6 @@
-/** "1,204". Without Intl, whose first use holds a phone up for a tenth of a second. */
+/** "1,204". */
 export function formatNumber(value: number): string {
-  return String(value).replace(/\d+/, (whole) => whole.replace(/\B(?=(\d{3})+$)/g, ","))
+  return value.toLocaleString("en-GB")
 }
 
 /** "1 paper", "1,204 papers". */

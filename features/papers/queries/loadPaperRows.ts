@@ -74,7 +74,5 @@ export async function loadPaperRows(ids: string[], options: LoadOptions): Promis
   if (ids.length === 0) return []
   const where = { id: { in: ids }, ...toPaperFilter(options.scope) }
   if (options.excerpt) return inOrderOf(ids, await loadExcerptRows(ids, where, options.excerpt))
-  // Prisma keeps hold of a result until the next full garbage collection. Taking the rows out of
-  // it lets each batch of an export be freed once it is sent.
-  return inOrderOf(ids, (await db().paper.findMany({ where })).splice(0))
+  return inOrderOf(ids, await db().paper.findMany({ where }))
 }
