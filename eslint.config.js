@@ -22,6 +22,7 @@ const shipped = [
   "./features",
   "./app",
   "./scripts",
+  "./server",
   "./proxy.ts",
   "./instrumentation.ts",
 ]

@@ -7,7 +7,7 @@ declare module "vitest" {
   }
 }
 
-const sources = "{core,db,dev,features,mailers,scripts,bench}"
+const sources = "{core,db,dev,features,mailers,scripts,server,bench}"
 const dataTests = [`${sources}/**/*.data.test.ts`, "test/data/**/*.test.ts"]
 
 export default defineConfig({

@@ -1,10 +1,10 @@
-import nextEnv from "@next/env"
+import { loadEnvFiles } from "@/core/loadEnvFiles"
 import { closeDatabase } from "@/db/client"
 import { isDatabaseAway } from "@/db/errors"
 
 /** Runs an operator's command with the settings the server would read; a failure is one line. */
 export async function runCommand(command: () => Promise<void>): Promise<void> {
-  nextEnv.loadEnvConfig(process.cwd())
+  loadEnvFiles()
   try {
     await command()
   } catch (error) {

@@ -93,11 +93,8 @@ export async function startServer(given: Settings): Promise<Server> {
     CONTACT_EMAIL: "desk@example.org",
     ...given,
   }
-  const running = launch(
-    "node_modules/.bin/next",
-    ["start", "-H", "127.0.0.1", "-p", port],
-    settings
-  )
+  const args = ["--import", "tsx", "server/start.ts", "-H", "127.0.0.1", "-p", port]
+  const running = launch("node", args, { NODE_ENV: "production", ...settings })
   await untilAnswering(running, `${url}/api/login`)
   return { ...running, url, settings }
 }
