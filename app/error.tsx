@@ -1,8 +1,8 @@
 "use client"
 
 import type { ReactNode } from "react"
-import { FailurePage } from "@/core/layouts/FailurePage"
+import { FailurePage, type ErrorPageProps } from "@/core/layouts/FailurePage"
 
-export default function ErrorPage({ retry }: { retry: () => void }): ReactNode {
-  return <FailurePage title="Something went wrong" onRetry={retry} />
+export default function ErrorPage(props: ErrorPageProps): ReactNode {
+  return <FailurePage title="Something went wrong" {...props} />
 }

@@ -1,14 +1,14 @@
+import { AppError } from "./AppError"
+
+export class DeadlineError extends AppError {}
+
 /** Rejects if `work` has not settled in time. The work itself is not stopped. */
-export function withDeadline<Result>(work: Promise<Result>, limitMs: number): Promise<Result> {
+export function withDeadline<Result>(work: Promise<Result>, timeoutMs: number): Promise<Result> {
   return new Promise((resolve, reject) => {
     const timer = setTimeout(
-      () => reject(new DOMException("No answer in time", "TimeoutError")),
-      limitMs
+      () => reject(new DeadlineError(`Timed out after ${timeoutMs} ms`)),
+      timeoutMs
     )
     work.then(resolve, reject).finally(() => clearTimeout(timer))
   })
-}
-
-export function isDeadlineError(error: unknown): boolean {
-  return error instanceof DOMException && error.name === "TimeoutError"
 }

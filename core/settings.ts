@@ -1,3 +1,4 @@
+import { AppError } from "./AppError"
 import * as z from "./zod"
 
 export const LOOPBACK_HOST = /^(localhost|.+\.localhost|127(\.\d+){3}|\[::1\])$/
@@ -43,7 +44,7 @@ export function readSetting<Name extends SettingName>(name: Name): Setting<Name>
   const { schema, expected } = SETTINGS[name]
   const result = schema.safeParse(value)
   if (result.success) return result.data as Setting<Name>
-  throw new Error(`${name} is ${value ? "not valid" : "not set"}. It must be ${expected}.`)
+  throw new AppError(`${name} is ${value ? "not valid" : "not set"}. It must be ${expected}.`)
 }
 
 /** One line for each setting that is missing or bad. */

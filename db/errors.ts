@@ -1,7 +1,7 @@
 interface DriverFailure {
   code?: string
   message?: string
-  cause?: { originalCode?: string; kind?: string }
+  cause?: { originalCode?: string; originalMessage?: string; kind?: string }
   meta?: { driverAdapterError?: DriverFailure }
 }
 
@@ -26,6 +26,20 @@ export function isDatabaseAway(error: unknown): boolean {
     AWAY_TEXT.test(message) ||
     isDatabaseAway(meta?.driverAdapterError)
   )
+}
+
+// The SQLSTATE classes whose messages name only database objects. Others, such as 22, quote values.
+const VALUE_FREE_STATE = /^(08|0A|23|25|28|3D|3F|40|42|5[3-8])/
+
+/** What can be logged of a database error. It is empty for any other error. */
+export function describeDatabaseError(error: Error): { sqlState?: string; message?: string } {
+  const failure = error as DriverFailure
+  const { originalCode: sqlState, originalMessage } =
+    (failure.meta?.driverAdapterError ?? failure).cause ?? {}
+  if (sqlState)
+    return { sqlState, message: VALUE_FREE_STATE.test(sqlState) ? originalMessage : undefined }
+  // Prisma puts the failed call before the reason, which is the last line.
+  return isDatabaseAway(error) ? { message: error.message.trim().split("\n").at(-1) } : {}
 }
 
 export function isUniqueViolation(error: unknown): boolean {

@@ -1,8 +1,8 @@
-import { log } from "@/core/log"
 import { DAY_MS } from "@/core/time"
 import { db } from "@/db/client"
 import type { QueuedMail } from "@/db/generated/client"
 import { SEND_TIMEOUT_MS, type Mailer } from "./mailer"
+import { recordMailFailure, recordMailSuccess } from "./mailStatus"
 import { buildNoticeMail, type Notice } from "./noticeMail"
 import { isRecipientRejected } from "./smtpErrors"
 
@@ -47,8 +47,9 @@ async function sendRows(mailer: Mailer, rows: QueuedMail[]): Promise<void> {
       buildNoticeMail(first.recipient, { ...(first.notice as Notice), papers }),
       SEND_TIMEOUT_MS
     )
+    await recordMailSuccess()
   } catch (error) {
-    log.error("queued mail", error)
+    await recordMailFailure("queued mail", error)
     const isUndeliverable =
       isRecipientRejected(error) &&
       Date.now() - first.createdAt.getTime() > REJECTION_GRACE_DAYS * DAY_MS
@@ -64,9 +65,9 @@ async function sendRows(mailer: Mailer, rows: QueuedMail[]): Promise<void> {
   await db().queuedMail.deleteMany({ where })
 }
 
-/** For the server itself. Sends mail until none is due. */
-export async function sendQueuedMail(mailer: Mailer): Promise<void> {
-  while (true) {
+/** For the server itself. Sends mail until none is due, or `signal` aborts. */
+export async function sendQueuedMail(mailer: Mailer, signal?: AbortSignal): Promise<void> {
+  while (!signal?.aborted) {
     const due = await findDueMail()
     if (!due) return
     await sendRows(mailer, await claimRows(due))

@@ -6,11 +6,14 @@ import { SEND_TIMEOUT_MS, type Mailer } from "./mailer"
 export const smtpMailer: Mailer = {
   async send(mail, connectTimeoutMs = SEND_TIMEOUT_MS) {
     const url = readSetting("SMTP_URL")
-    const { password, hostname } = new URL(url)
+    const { protocol, password, hostname } = new URL(url)
+    const isLocal = LOOPBACK_HOST.test(hostname)
     const transport = createTransport({
       url,
       // Left alone, Nodemailer sends the password in the clear to a server that offers no STARTTLS.
-      requireTLS: password !== "" && !LOOPBACK_HOST.test(hostname),
+      requireTLS: password !== "" && !isLocal,
+      // A local relay need not offer STARTTLS at all, so its self-signed certificate is no worse.
+      ...(isLocal && protocol === "smtp:" && { tls: { rejectUnauthorized: false } }),
       // Nodemailer's own limits are minutes long. They bound one step each; the deadline, all.
       dnsTimeout: connectTimeoutMs,
       connectionTimeout: connectTimeoutMs,

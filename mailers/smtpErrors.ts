@@ -23,3 +23,17 @@ export function isAddressAtFault(error: unknown): boolean {
   if (UNKNOWN_DOMAIN.test(response)) return true
   return MAILBOX_REPLY_CODES.includes(responseCode) && !RELAY_POLICY.test(response)
 }
+
+// The steps before the server has seen the recipient or the text, which its reply can quote.
+const SETUP_COMMAND = /^(CONN|EHLO|HELO|STARTTLS|AUTH|MAIL FROM)/
+
+/** What can be logged of an SMTP error. It is empty for any other error. */
+export function describeSmtpError(
+  error: Error
+): { message?: string } & Omit<SmtpError, "response"> {
+  const { command, response, responseCode } = error as SmtpError
+  if (!command) return {}
+  const statusCodes = response?.match(/^\d{3}([ -]\d\.\d+\.\d+)?/)?.[0] ?? "no reply"
+  const message = SETUP_COMMAND.test(command) ? error.message : `${command} failed: ${statusCodes}`
+  return { command, responseCode, message }
+}

@@ -17,6 +17,7 @@ export function setExpectedUser(userId: string): void {
 interface ErrorBody {
   message: string
   errors?: Record<string, string>
+  errorId?: string
 }
 
 /** A response that was not a success. Its message is "{status}: {body, or status text}". */
@@ -101,11 +102,16 @@ export async function getPage<Item>(url: string, signal: AbortSignal): Promise<P
   }
 }
 
+export function getErrorId(error: unknown): string | undefined {
+  if (error instanceof ApiError) return error.body.errorId
+  return error instanceof Error ? getErrorId(error.cause) : undefined
+}
+
 /** A sentence for the user about any failed call. */
 export function reasonFor(error: unknown): string {
-  return error instanceof ApiError
-    ? error.reason
-    : "The server could not be reached. Check your connection."
+  if (!(error instanceof ApiError)) return "The server could not be reached. Check your connection."
+  const { errorId } = error.body
+  return errorId ? `${error.reason} (Error ID: ${errorId})` : error.reason
 }
 
 /** The server's message for each field at fault, if that is why a call failed. */

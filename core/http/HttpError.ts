@@ -3,12 +3,14 @@ import type * as z from "@/core/zod"
 
 interface Extras {
   /** Joins `message` in the answer's body. */
-  body?: { errors?: FieldErrors } & Record<string, unknown>
+  body?: { errors?: FieldErrors; errorId?: string } & Record<string, unknown>
   headers?: Record<string, string>
 }
 
 /** A refusal whose message is meant for the caller. */
 export class HttpError extends Error {
+  override readonly name = "HttpError"
+
   constructor(
     readonly status: number,
     message: string,

@@ -1,7 +1,8 @@
 import type { ReactNode } from "react"
 import { toast } from "react-hot-toast/headless"
-import { isSessionExpired, reasonFor } from "@/core/api/client"
+import { getErrorId, isSessionExpired, reasonFor } from "@/core/api/client"
 import { Button } from "@/core/components/Button"
+import { ErrorId } from "@/core/components/ErrorId"
 
 const DURATION_MS = 5_000
 
@@ -53,8 +54,17 @@ export function notifyFailure(
 export function reportFailure(
   error: unknown,
   title: string,
-  description: ReactNode = reasonFor(error),
+  description?: ReactNode,
   action?: NotificationAction
 ): void {
-  if (!isSessionExpired(error)) notifyFailure(title, description, action)
+  if (isSessionExpired(error)) return
+  const details = description ? (
+    <>
+      <span>{description}</span>
+      <ErrorId id={getErrorId(error)} />
+    </>
+  ) : (
+    reasonFor(error)
+  )
+  notifyFailure(title, details, action)
 }

@@ -9,6 +9,7 @@ interface Visitor {
   user: User | null
   /** The database gave no answer, so the session may still be good. */
   checkFailed: boolean
+  errorId?: string
 }
 
 /** Who is visiting. A check that fails or is slow means nobody. */
@@ -20,7 +21,6 @@ export const identifyVisitor = cache(async (): Promise<Visitor> => {
       checkFailed: false,
     }
   } catch (error) {
-    log.error("session check", error)
-    return { user: null, checkFailed: true }
+    return { user: null, checkFailed: true, errorId: log.error("session check", error) }
   }
 })

@@ -11,8 +11,8 @@ const NOTICE = {
 }
 
 /** Tried once and not queued, because the outbox would store the erased address. */
-export function sendClosureMail(mailer: Mailer, email: string): Promise<void> {
-  return mailer
+export async function sendClosureMail(mailer: Mailer, email: string): Promise<void> {
+  await mailer
     .send(buildNoticeMail(email, NOTICE))
     .catch((error) => log.error("closure mail", error))
 }

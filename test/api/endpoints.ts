@@ -136,6 +136,7 @@ export const ENDPOINTS = [
   ["GET", "/api/admin/stats/monthly", ADMINS],
   ["GET", "/api/admin/stats/yearly", ADMINS],
   ["GET", "/api/admin/stats/yearly/export", ADMINS],
+  ["GET", "/api/admin/mail", ADMINS],
   ["GET", "/api/admin/activity", ADMINS],
   ["GET", "/api/admin/users/ids", ADMINS],
   ["GET", "/api/admin/users", ADMINS],

@@ -1,8 +1,8 @@
 "use client"
 
 import type { ReactNode } from "react"
-import { FailurePage } from "@/core/layouts/FailurePage"
+import { FailurePage, type ErrorPageProps } from "@/core/layouts/FailurePage"
 
-export default function PaperErrorPage({ retry }: { retry: () => void }): ReactNode {
-  return <FailurePage title="Failed to fetch paper" onRetry={retry} />
+export default function PaperErrorPage(props: ErrorPageProps): ReactNode {
+  return <FailurePage title="Failed to fetch paper" {...props} />
 }

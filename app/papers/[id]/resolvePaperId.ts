@@ -1,5 +1,5 @@
 import { cache } from "react"
-import { toRefusal } from "@/core/http/errorResponse"
+import { throwPageError } from "@/core/http/errorResponse"
 import { identifyVisitor } from "@/features/accounts/visitor"
 import { findTombstone, type Tombstone } from "@/features/catalogue/queries/findTombstone"
 import type { OpenedPaper } from "@/features/papers/paper"
@@ -17,6 +17,6 @@ export const resolvePaperId = cache(async (id: string): Promise<Resolution> => {
     const paper = await findPaper(visitor, id)
     return { paper, tombstone: paper ? null : await findTombstone(id) }
   } catch (error) {
-    throw toRefusal(error, "/papers/[id]")
+    throwPageError(error, "/papers/[id]")
   }
 })

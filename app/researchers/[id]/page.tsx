@@ -2,7 +2,7 @@ import type { Metadata } from "next"
 import { notFound, redirect } from "next/navigation"
 import { cache, type ReactNode } from "react"
 import { RefreshOnRestore } from "@/core/components/RefreshOnRestore"
-import { toRefusal } from "@/core/http/errorResponse"
+import { throwPageError } from "@/core/http/errorResponse"
 import { filtersFrom } from "@/core/http/filtersFrom"
 import { pageParameters } from "@/core/http/lists"
 import { shorten } from "@/core/text/format"
@@ -19,9 +19,7 @@ import {
 type Props = PageProps<"/researchers/[id]">
 
 const findListingOnce = cache((slug: string, page: number) =>
-  findResearcherListing(slug, page).catch((error) =>
-    Promise.reject(toRefusal(error, "/researchers/[id]"))
-  )
+  findResearcherListing(slug, page).catch((error) => throwPageError(error, "/researchers/[id]"))
 )
 
 async function loadListing({ params, searchParams }: Props): Promise<ResearcherListing> {

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query"
 import { createContext, use } from "react"
-import { callApi, hasStatus, setExpectedUser } from "@/core/api/client"
+import { callApi, getErrorId, hasStatus, setExpectedUser } from "@/core/api/client"
 import { useIsHydrated } from "@/core/hooks/useIsHydrated"
 import { USER_CHECK_LIMIT_MS, type User } from "../user"
 
@@ -15,6 +15,7 @@ interface Session {
   isLoading: boolean
   /** The check got no answer, so the session may still be valid. */
   checkFailed: boolean
+  errorId?: string
   recheck: () => void
 }
 
@@ -49,6 +50,7 @@ export function useSession(): Session {
     user: (isSettled && query.data) || null,
     isLoading: enabled && !isSettled,
     checkFailed: isSettled && query.isLoadingError,
+    errorId: getErrorId(query.error),
     recheck: () => void query.refetch(),
   }
 }

@@ -1,11 +1,12 @@
-import { isDeadlineError, withDeadline } from "@/core/deadline"
+import { after } from "next/server"
+import { DeadlineError, withDeadline } from "@/core/deadline"
 import { sha256 } from "@/core/hash"
 import { badInput, HttpError } from "@/core/http/HttpError"
-import { log } from "@/core/log"
 import { MINUTE_MS } from "@/core/time"
 import { db } from "@/db/client"
 import { buildCodeMail } from "@/mailers/codeMail"
 import type { Mail, Mailer } from "@/mailers/mailer"
+import { recordMailFailure, recordMailSuccess } from "@/mailers/mailStatus"
 import { isAddressAtFault } from "@/mailers/smtpErrors"
 import { refundRate, spendRate, type HourlyRate } from "../rates"
 import { hashCode, newCode, newToken } from "../secrets"
@@ -13,9 +14,9 @@ import type { CodeRequest } from "../user"
 import { CODE_MINUTES } from "../validations"
 
 const MAX_ATTEMPTS = 5
-const RESPONSE_TIMEOUT_MS = 8_500
+const RESPONSE_TIMEOUT_MS = 9_000
 // Shorter, so that a silent mail server is reported as a failure and not as a delay.
-const CONNECT_TIMEOUT_MS = 8_000
+const CONNECT_TIMEOUT_MS = 7_000
 
 interface CodeOptions {
   email: string
@@ -30,14 +31,16 @@ interface CodeOptions {
 async function deliverCode(mailer: Mailer, mail: Mail, mailRates: HourlyRate[]): Promise<void> {
   try {
     await mailer.send(mail, CONNECT_TIMEOUT_MS)
+    await recordMailSuccess()
   } catch (error) {
-    log.error("code mail", error)
+    const errorId = await recordMailFailure("code mail", error)
     await Promise.all(mailRates.map(refundRate))
     if (isAddressAtFault(error))
       throw badInput({ email: "Mail to this address was refused. Check it for a typing mistake." })
     throw new HttpError(
       503,
-      "We could not send the e-mail. The fault is on our side, so please try again in a moment."
+      "We could not send the e-mail. The fault is on our side, so please try again in a moment.",
+      { body: { errorId } }
     )
   }
 }
@@ -63,11 +66,14 @@ export async function sendCode(mailer: Mailer, options: CodeOptions): Promise<Co
   })
 
   const mail = buildCodeMail(userId ? "new-address" : "sign-in", email, code, CODE_MINUTES)
+  const delivery = deliverCode(mailer, mail, mailRates)
+  // Makes a shutdown wait for a delivery that outlasts the response.
+  after(Promise.allSettled([delivery]))
   try {
-    await withDeadline(deliverCode(mailer, mail, mailRates), RESPONSE_TIMEOUT_MS)
+    await withDeadline(delivery, RESPONSE_TIMEOUT_MS)
     return { requestId }
   } catch (error) {
-    if (isDeadlineError(error)) return { requestId, isDelayed: true }
+    if (error instanceof DeadlineError) return { requestId, isDelayed: true }
     throw error
   }
 }

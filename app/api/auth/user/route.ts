@@ -12,8 +12,8 @@ import { closureParameters } from "@/features/privacy/validations"
 import { smtpMailer } from "@/mailers/smtp"
 
 export const GET = endpoint({ access: "public" }, async () => {
-  const { user, checkFailed } = await identifyVisitor()
-  if (checkFailed) throw new HttpError(401, "Unauthorized", { body: { checkFailed } })
+  const { user, checkFailed, errorId } = await identifyVisitor()
+  if (checkFailed) throw new HttpError(401, "Unauthorized", { body: { checkFailed, errorId } })
   // Without its dead cookie, the browser's next visit to / gets the landing page.
   if (!user && (await readSessionToken())) await clearSessionCookie()
   requireSignedIn(user)

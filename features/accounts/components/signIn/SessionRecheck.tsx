@@ -1,11 +1,12 @@
 import { useEffect, type ReactNode } from "react"
 import { Button } from "@/core/components/Button"
+import { ErrorId } from "@/core/components/ErrorId"
 import { Notice } from "@/core/components/Notice"
 import { useSession } from "../../hooks/useSession"
 
 /** For a visitor sent here by a failed session check: explains it, and leaves if the next passes. */
 export function SessionRecheck({ returnTo }: { returnTo: string }): ReactNode {
-  const { user, isLoading, checkFailed, recheck } = useSession()
+  const { user, isLoading, checkFailed, errorId, recheck } = useSession()
 
   useEffect(() => {
     if (user) window.location.replace(returnTo)
@@ -24,6 +25,7 @@ export function SessionRecheck({ returnTo }: { returnTo: string }): ReactNode {
     >
       We could not check whether you are signed in: the server is busy, or its database is not
       answering. Your session may still be good.
+      <ErrorId id={errorId} />
     </Notice>
   )
 }

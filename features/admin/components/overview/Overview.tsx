@@ -16,6 +16,7 @@ import { PAPER_COUNTERS } from "@/features/papers/paperCounters"
 import type { ActivityEntry, MonthStats, Stats } from "../../answers"
 import { useStats } from "../../hooks/useStats"
 import { ActivityEntries } from "../activity/ActivityEntries"
+import { MailNotice } from "./MailNotice"
 import { Panel } from "./Panel"
 
 const MonthlyChart = loadOnDemand(() => import("./MonthlyChart"))
@@ -51,6 +52,7 @@ export function Overview(): ReactNode {
   return (
     <>
       <PageHeading title="Admin Dashboard" />
+      <MailNotice />
       <div className="grid grid-cols-2 gap-3 sm:gap-4 lg:grid-cols-4">
         {STAT_CARDS.map(({ label, count, href }) => (
           <Link key={label} href={href} className={classNames(PRESSABLE_CARD, "p-4 sm:p-6")}>
