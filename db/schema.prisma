@@ -34,8 +34,10 @@ model User {
 }
 
 model Session {
-  tokenHash String   @id
+  tokenHash String    @id
   userId    String
+  /// Null if unknown, which never counts as a recent sign-in.
+  createdAt DateTime?
   expiresAt DateTime
 
   user User @relation(fields: [userId], references: [id], onDelete: Cascade)

@@ -7,6 +7,12 @@ export interface CookieToken {
   expiresAt: Date
 }
 
+/** The cookies that one browser sent. */
+export interface BrowserTokens {
+  session?: string
+  browser?: string
+}
+
 export function newToken(): string {
   return randomBytes(32).toString("base64url")
 }

@@ -1,6 +1,6 @@
 import { cookies } from "next/headers"
 import { readSetting } from "@/core/settings"
-import type { CookieToken } from "./secrets"
+import type { BrowserTokens, CookieToken } from "./secrets"
 
 /** "browser" outlives a sign-out and grants no access: it only selects the rate limit for codes. */
 type CookieKind = "session" | "browser"
@@ -18,8 +18,8 @@ export function readSessionToken(): Promise<string | undefined> {
   return readToken("session")
 }
 
-export function readBrowserToken(): Promise<string | undefined> {
-  return readToken("browser")
+export async function readBrowserTokens(): Promise<BrowserTokens> {
+  return { session: await readToken("session"), browser: await readToken("browser") }
 }
 
 export async function writeCookie(

@@ -3,7 +3,7 @@ import type { Activity } from "@/db/generated/client"
 
 export const FORMER_USER = "a former user"
 /** Their detail is a search, which can be for a name. */
-export const EXPORT_ACTIONS = ["users-exported", "papers-exported"]
+const EXPORT_ACTIONS = ["users-exported", "papers-exported"]
 
 /** Each column that holds a user's id, with the column for their name and address. */
 export const PARTY_COLUMNS = [
@@ -18,6 +18,8 @@ export interface Identity {
   userId: string
   names: string[]
   addresses: string[]
+  /** The logged papers that they co-edit, or have revised. */
+  paperIds: Set<string>
 }
 
 export type Redactor = (entry: Activity) => Activity
@@ -29,7 +31,7 @@ function buildPattern(texts: string[]): string {
 }
 
 /** Returns a function that removes `identity` from a log entry. */
-export function createRedactor({ userId, names, addresses }: Identity): Redactor {
+export function createRedactor({ userId, names, addresses, paperIds }: Identity): Redactor {
   const address = buildPattern(addresses)
   const hasAddress = new RegExp(address, "iu")
   const mention = new RegExp(
@@ -40,6 +42,7 @@ export function createRedactor({ userId, names, addresses }: Identity): Redactor
   // Users choose their names, so a name alone must not erase a phrase from a reason given to others.
   const concernsUser = (entry: Activity): boolean =>
     PARTY_COLUMNS.some(([idColumn]) => entry[idColumn] === userId) ||
+    paperIds.has(entry.subjectId) ||
     hasAddress.test(`${entry.detail} ${entry.reason}`) ||
     EXPORT_ACTIONS.includes(entry.action)
 

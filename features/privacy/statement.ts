@@ -71,7 +71,7 @@ export const PRIVACY_STATEMENT: InstituteDocument = {
                 `Until it is answered, at most ${INVITATION_DAYS} days`,
               ],
               [
-                "What admins did, with names, titles and reasons",
+                "What admins did, and changes of address, with names, titles and reasons",
                 "Admins",
                 "For good. Your name and address go when you close your account",
               ],
@@ -95,7 +95,7 @@ export const PRIVACY_STATEMENT: InstituteDocument = {
         },
         {
           paragraphs: [
-            "What has expired is removed within ten minutes. Those who run the server can read the database. Our mail passes through a mail provider, and the web server in front of the site may log network addresses. Erased data can remain in backups until those are replaced.",
+            "What has expired is removed within ten minutes. Those who run the server can read the database. Our mail passes through a mail provider, and the web server in front of the site may log network addresses. Erased data can remain in backups until those are replaced, and single words of it, linked to nothing, in the search’s dictionary.",
           ],
         },
       ],

@@ -138,3 +138,24 @@ test("of the last two admins who leave together, one stays with their papers", a
   expect(answers.map(({ status }) => status).sort()).toEqual([200, 409])
   expect((await smallSite.visitor().get("/api/papers")).body).toHaveLength(1)
 })
+
+test("an owner and their co-editor can leave at the same time", async () => {
+  for (let attempt = 0; attempt < 8; attempt++) {
+    const [owner, coEditor] = [await site.signIn(), await site.signIn()]
+    await owner.addCoEditor((await owner.submit()).id, coEditor)
+    const answers = await Promise.all(
+      [owner, coEditor].map((caller) => closeAccount("keep", caller))
+    )
+    expect(answers.map(({ status }) => status)).toEqual([200, 200])
+  }
+})
+
+test("a co-editor's name is erased from the reason for a take-down", async () => {
+  const name = uniqueWord()
+  await member.patch("/api/auth/user", { firstName: name })
+  const { id } = await admin.submit()
+  await admin.addCoEditor(id, member)
+  await admin.moderate("take-down", [id], { reason: `${name} added spam` })
+  await closeAccount("keep")
+  expect(await dumpDatabase()).not.toContain(name)
+})

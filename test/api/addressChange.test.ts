@@ -75,6 +75,20 @@ test("an invitation follows, without showing its sender the new address", async 
 })
 
 describe("a recent sign-in", () => {
+  async function renewSession(email) {
+    const { requestId } = (await member.post("/api/auth/code", { email })).body
+    return member.put("/api/auth/session", { requestId, code: site.codeFor(email) })
+  }
+
+  test("cannot be had with a code for another address", async () => {
+    expect((await renewSession(newEmail)).status).toBe(400)
+  })
+
+  test("ends the session that it replaces", async () => {
+    await renewSession(member.user.email)
+    expect(await getSessionStatus(member)).toBe(401)
+  })
+
   test("lasts nine and a half minutes", async () => {
     await site.ageSessions(member, "9 minutes 30 seconds")
     expect((await changeAddress()).status).toBe(200)

@@ -28,6 +28,7 @@ export const ENDPOINTS = [
     () => ({ firstName: "Ada", lastName: "", profileImageUrl: "" }),
   ],
   ["GET", "/api/auth/session", USERS(200)],
+  ["PUT", "/api/auth/session", USERS(400), () => ({ requestId: "none", code: "12345678" })],
   ["POST", "/api/auth/email", USERS(200), () => ({ email: uniqueEmail() })],
   ["PUT", "/api/auth/email", USERS(400), () => ({ requestId: "none", code: "12345678" })],
   ["GET", "/api/auth/export", USERS(200)],

@@ -77,6 +77,12 @@ describe("a browser that has signed in before", () => {
     expect((await ask(browser, email)).status).toBe(200)
   })
 
+  test("is also known by its session alone", async () => {
+    const member = await site.signIn(email)
+    await exhaustAddressRate(email)
+    expect((await ask(member, email)).status).toBe(200)
+  })
+
   test("is a stranger to any other address", async () => {
     const { user } = await site.signIn()
     await exhaustAddressRate(user.email)

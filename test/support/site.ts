@@ -151,7 +151,9 @@ export async function startSite(
     },
     ageSessions: ({ user }, interval) =>
       site.sql(
-        `UPDATE "Session" SET "expiresAt" = "expiresAt" - $2::interval WHERE "userId" = $1`,
+        `UPDATE "Session"
+         SET "createdAt" = "createdAt" - $2::interval, "expiresAt" = "expiresAt" - $2::interval
+         WHERE "userId" = $1`,
         [user.id, interval]
       ),
     async stop() {

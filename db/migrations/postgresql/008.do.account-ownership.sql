@@ -3,6 +3,7 @@ ALTER TABLE "SearchEntry" ALTER COLUMN "ownerId" DROP NOT NULL;
 
 CREATE INDEX "Revision_actorId_idx" ON "Revision" ("actorId");
 
+ALTER TABLE "Session" ADD COLUMN "createdAt" TIMESTAMP(3);
 ALTER TABLE "SignInRequest" ADD COLUMN "userId" TEXT REFERENCES "User" ("id") ON DELETE CASCADE;
 
 CREATE TABLE "KnownBrowser" (

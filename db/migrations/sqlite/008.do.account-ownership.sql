@@ -4,6 +4,7 @@ ALTER TABLE "SearchEntry" ALTER COLUMN "ownerId" TO "ownerId" TEXT;
 
 CREATE INDEX "Revision_actorId_idx" ON "Revision" ("actorId");
 
+ALTER TABLE "Session" ADD COLUMN "createdAt" DATETIME;
 ALTER TABLE "SignInRequest" ADD COLUMN "userId" TEXT REFERENCES "User" ("id") ON DELETE CASCADE;
 
 CREATE TABLE "KnownBrowser" (

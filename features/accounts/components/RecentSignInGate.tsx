@@ -1,29 +1,38 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query"
-import type { ReactNode } from "react"
+import { useRef, type ReactNode } from "react"
 import { callApi, reasonFor } from "@/core/api/client"
 import { Button } from "@/core/components/Button"
 import { Link } from "@/core/components/Link"
 import { LoadFailure } from "@/core/components/LoadFailure"
 import { Loading } from "@/core/components/Loading"
 import { Notice } from "@/core/components/Notice"
+import { useFocusFallback } from "@/core/hooks/useFocusFallback"
 import { formatAddress } from "../formatAddress"
 import { usePendingCode } from "../hooks/usePendingCode"
-import { SESSION_PATH, useUser } from "../hooks/useSession"
+import { SESSION_PATH, USER_PATH, useUser } from "../hooks/useSession"
 import { RECENT_SIGN_IN_MINUTES } from "../lifetimes"
+import type { User } from "../user"
 import type { CodeProof } from "../validations"
 import { CodeForm, CodeSentMessage } from "./CodeForm"
 
 function Reauthentication(): ReactNode {
   const { id, email } = useUser()
   const queryClient = useQueryClient()
-  const flow = usePendingCode("/api/auth/code", `orrery:pending-reauthentication:${id}`)
-  const { pending } = flow
-  const request = useMutation({ mutationFn: () => flow.requestCode(email) })
+  const codeFlow = usePendingCode("/api/auth/code", `orrery:pending-reauthentication:${id}`)
+  const { pending } = codeFlow
+  const requestOwnCode = async (): Promise<void> => {
+    // Another tab may have changed the address.
+    const user = await callApi<User>("GET", USER_PATH)
+    queryClient.setQueryData([USER_PATH], user)
+    await codeFlow.requestCode(user.email)
+  }
+  const flow = { ...codeFlow, requestCode: requestOwnCode }
+  const request = useMutation({ mutationFn: requestOwnCode })
 
   const signIn = async (body: CodeProof): Promise<void> => {
-    await callApi("POST", SESSION_PATH, { body })
+    const session = await callApi("PUT", SESSION_PATH, { body })
     flow.clearCode()
-    queryClient.setQueryData([SESSION_PATH], { isRecent: true })
+    queryClient.setQueryData([SESSION_PATH], session)
   }
 
   if (pending) {
@@ -74,13 +83,17 @@ function Reauthentication(): ReactNode {
 /** Shows `children` while the sign-in is recent. Otherwise they stay mounted, so no input is lost. */
 export function RecentSignInGate({ children }: { children: ReactNode }): ReactNode {
   const { data, error, refetch } = useQuery<{ isRecent: boolean }>({ queryKey: [SESSION_PATH] })
+  const contentRef = useRef<HTMLDivElement>(null)
+  useFocusFallback(contentRef)
   if (!data && error)
     return <LoadFailure title="Failed to check your sign-in" error={error} onRetry={refetch} />
   if (!data) return <Loading />
   return (
     <>
       {!data.isRecent && <Reauthentication />}
-      <div hidden={!data.isRecent}>{children}</div>
+      <div ref={contentRef} tabIndex={-1} className="outline-none" hidden={!data.isRecent}>
+        {children}
+      </div>
     </>
   )
 }

@@ -43,7 +43,9 @@ export function usePageForm(saved: PageSettings): {
     initialValues,
     schema: formSchema,
     submit: async (values): Promise<void> => {
-      const body = toPageChange(pickChangedValues(values, savedValues))
+      // A page is turned on with exactly what the form shows.
+      const isTurningOn = values.isPublic && !saved.isPublic
+      const body = toPageChange(isTurningOn ? values : pickChangedValues(values, savedValues))
       const settings = await callApi<PageSettings>("PATCH", PAGE_SETTINGS_URL, { body })
       dropKeptText(storageKey)
       queryClient.setQueryData([PAGE_SETTINGS_URL], settings)

@@ -1,8 +1,9 @@
 import type { Mailer } from "@/mailers/mailer"
+import type { BrowserTokens } from "../secrets"
 import type { CodeRequest, User } from "../user"
 import type { CodeProof } from "../validations"
 import { lockActiveAccount } from "./lockActiveAccount"
-import { moveAccount, requireNewAddress, type KeptTokens } from "./moveAccount"
+import { moveAccount, requireNewAddress } from "./moveAccount"
 import { redeemCode } from "./redeemCode"
 import { sendCode } from "./sendCode"
 
@@ -28,9 +29,9 @@ export function requestAddressChange(
 export function confirmAddressChange(
   user: User,
   proof: CodeProof,
-  keptTokens: KeptTokens
+  keptTokens: BrowserTokens
 ): Promise<User> {
   return redeemCode(proof, user.id, async (tx, email) =>
-    moveAccount(tx, await lockActiveAccount(tx, user), email, keptTokens)
+    moveAccount(tx, await lockActiveAccount(tx, user), email, { actor: user, keptTokens })
   )
 }

@@ -1,12 +1,14 @@
 import { sha256 } from "@/core/hash"
-import { HttpError } from "@/core/http/HttpError"
+import { badInput, HttpError } from "@/core/http/HttpError"
 import { getDateInDays } from "@/core/time"
+import type { Transaction } from "@/db/client"
 import { SESSION_DAYS } from "../lifetimes"
-import { newToken, type CookieToken } from "../secrets"
+import { newToken, type BrowserTokens, type CookieToken } from "../secrets"
 import type { User } from "../user"
 import { toUser } from "../userRows"
 import type { CodeProof } from "../validations"
 import { ensureAccount } from "./ensureAccount"
+import { lockActiveAccount } from "./lockActiveAccount"
 import { redeemCode } from "./redeemCode"
 import { rememberBrowser } from "./rememberBrowser"
 
@@ -17,8 +19,17 @@ interface OpenedSession {
   browser: CookieToken
 }
 
+async function createSession(tx: Transaction, userId: string): Promise<CookieToken> {
+  const token = newToken()
+  const expiresAt = getDateInDays(SESSION_DAYS)
+  await tx.session.create({
+    data: { tokenHash: sha256(token), userId, createdAt: new Date(), expiresAt },
+  })
+  return { token, expiresAt }
+}
+
 /** For whoever proves an address with its code. The first time, that makes the account. */
-export function openSession(proof: CodeProof, browserToken?: string): Promise<OpenedSession> {
+export function openSession(proof: CodeProof, tokens: BrowserTokens): Promise<OpenedSession> {
   return redeemCode(proof, null, async (tx, email) => {
     const isNewAccount = (await tx.user.count({ where: { email } })) === 0
     const account = await ensureAccount(tx, email)
@@ -29,10 +40,19 @@ export function openSession(proof: CodeProof, browserToken?: string): Promise<Op
       )
     }
 
-    const token = newToken()
-    const expiresAt = getDateInDays(SESSION_DAYS)
-    await tx.session.create({ data: { tokenHash: sha256(token), userId: account.id, expiresAt } })
-    const browser = await rememberBrowser(tx, account.id, browserToken)
-    return { user: toUser(account), isNewAccount, session: { token, expiresAt }, browser }
+    const session = await createSession(tx, account.id)
+    const browser = await rememberBrowser(tx, account.id, tokens.browser)
+    return { user: toUser(account), isNewAccount, session, browser }
+  })
+}
+
+/** For a signed-in user who proves their own address again. It replaces the session of `token`. */
+export function renewSession(user: User, proof: CodeProof, token = ""): Promise<CookieToken> {
+  return redeemCode(proof, null, async (tx, email) => {
+    const account = await lockActiveAccount(tx, user)
+    if (email !== account.email)
+      throw badInput({ code: "This code is for another address. Ask for a new one." })
+    await tx.session.deleteMany({ where: { tokenHash: sha256(token) } })
+    return createSession(tx, user.id)
   })
 }

@@ -5,7 +5,7 @@ import { db, type Transaction } from "@/db/client"
 import { hashCode } from "../secrets"
 import type { CodeProof } from "../validations"
 
-const SPENT = "This code has expired or was already used. Ask for a new one."
+const EXPIRED_MESSAGE = "This code has expired or was already used. Ask for a new one."
 
 /**
  * Checks a code that was sent for `userId`, or for signing in if that is null. Then runs `action`
@@ -22,7 +22,7 @@ export async function redeemCode<Result>(
     where: { idHash, userId, triesLeft: { gt: 0 }, expiresAt: { gt: new Date() } },
     data: { triesLeft: { decrement: 1 } },
   })
-  if (!request) throw badInput({ code: SPENT })
+  if (!request) throw badInput({ code: EXPIRED_MESSAGE })
   if (request.codeHash !== hashCode(requestId, code)) {
     const advice =
       request.triesLeft > 0
@@ -33,7 +33,7 @@ export async function redeemCode<Result>(
 
   return db().$transaction(async (tx) => {
     const { count } = await tx.signInRequest.deleteMany({ where: { idHash } })
-    if (count === 0) throw badInput({ code: SPENT })
+    if (count === 0) throw badInput({ code: EXPIRED_MESSAGE })
     return action(tx, request.email)
   })
 }

@@ -40,9 +40,12 @@ test.each(["name", "affiliation", "about"])("an e-mail address in %s is refused"
   expect(findErrors({ [field]: "Write to ada@example.org." })[field]).toContain("e-mail address")
 })
 
-test("a fediverse handle is no e-mail address", () => {
-  expect(findErrors({ about: "I am @ada@example.social" })).toEqual({})
-})
+test.each(["I am @ada@example.social", "We report mAP@0.95"])(
+  "%s holds no e-mail address",
+  (about) => {
+    expect(findErrors({ about })).toEqual({})
+  }
+)
 
 test.each(["ab", "ada testa", "ada--testa", "-ada", "ada/testa", "feed.xml"])(
   "the slug %j is refused",

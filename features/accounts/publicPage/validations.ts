@@ -10,11 +10,11 @@ export const MAX_ABOUT_LENGTH = 1_000
 const MAX_SLUG_LENGTH = 60
 
 // Not a fediverse handle (@ada@example.social), nor a path (example.org/@ada.testa).
-const EMAIL_ADDRESS = /(?<![\p{L}\d._+@-])[\p{L}\d._+-]+(@|%40)[\p{L}\d-]+\.[\p{L}\d-]{2}/u
+const EMAIL_ADDRESS = /(?<![^\s/(])[^\s/(@]+(@|%40)([\p{L}\d-]+\.)+\p{L}{2}/u
 const EMAIL_MESSAGE = "Leave out the e-mail address. A public page never shows one."
 
 function lacksEmail(text: string): boolean {
-  return !EMAIL_ADDRESS.test(text)
+  return !EMAIL_ADDRESS.test(text.normalize("NFKC").replace(/\p{Cf}/gu, ""))
 }
 
 export function suggestSlug(name: string): string {

@@ -1,5 +1,5 @@
 import { badInput } from "@/core/http/HttpError"
-import { db } from "@/db/client"
+import { db, type Transaction } from "@/db/client"
 import { requireAdmin } from "@/features/accounts/permissions"
 import { nameAndAddress, type User } from "@/features/accounts/user"
 import { buildModeration } from "@/features/papers/mutations/buildModeration"
@@ -59,9 +59,10 @@ const PLANS: Record<Exclude<PaperAction["action"], "hand-over">, Plan> = {
   restore: { action: "restored", transition: restoreRow, refusal: "Not in the trash" },
 }
 
-async function planHandOver(email: string): Promise<Plan> {
+async function planHandOver(tx: Transaction, email: string): Promise<Plan> {
   // No account is made here: a mistyped address would hand the papers to a stranger.
-  const newOwner = await db().user.findUnique({ where: { email } })
+  // The update locks it against a closure.
+  const [newOwner] = await tx.user.updateManyAndReturn({ where: { email }, data: { email } })
   if (!newOwner)
     throw badInput({ email: "No account has this address. Ask them to sign in once first." })
   if (newOwner.suspendedAt) throw badInput({ email: "This account is suspended." })
@@ -76,16 +77,16 @@ async function planHandOver(email: string): Promise<Plan> {
 /** For admins. */
 export async function actOnPapers(actor: User, request: PaperAction): Promise<BulkResult> {
   requireAdmin(actor)
-  const plan =
-    request.action === "hand-over" ? await planHandOver(request.email) : PLANS[request.action]
-  const { action, transition, refusal = IN_TRASH, findOtherRefusal } = plan
-  const moderation = buildModeration(actor, action, request, plan.detail)
-  const findRefusal = (row: RowWithEditors): string | false => {
-    if (!isAllowed(actor, request.action, row)) return row.deletedAt ? IN_TRASH : refusal
-    return findOtherRefusal?.(row) ?? false
-  }
-
   return db().$transaction(async (tx) => {
+    const plan =
+      request.action === "hand-over" ? await planHandOver(tx, request.email) : PLANS[request.action]
+    const { action, transition, refusal = IN_TRASH, findOtherRefusal } = plan
+    const moderation = buildModeration(actor, action, request, plan.detail)
+    const findRefusal = (row: RowWithEditors): string | false => {
+      if (!isAllowed(actor, request.action, row)) return row.deletedAt ? IN_TRASH : refusal
+      return findOtherRefusal?.(row) ?? false
+    }
+
     const { chosen, result } = sortSelection(
       request.ids,
       await lockPapers(tx, request.ids),

@@ -4,8 +4,7 @@ import { HttpError } from "@/core/http/HttpError"
 import { db } from "@/db/client"
 import { lockUser } from "@/features/accounts/mutations/lockUsers"
 import { moveAccount } from "@/features/accounts/mutations/moveAccount"
-import { toParty, type User } from "@/features/accounts/user"
-import { recordActivity } from "@/features/activity/recordActivity"
+import type { User } from "@/features/accounts/user"
 import type { PaperChoice } from "@/features/privacy/closure"
 import { closeAccount } from "@/features/privacy/mutations/closeAccount"
 import { queueNotices } from "@/mailers/outbox"
@@ -31,12 +30,7 @@ export function changeUserAddress(
   requireOtherUser(actor, id)
   return db().$transaction(async (tx) => {
     const { user } = await lockUser(tx, actor, id)
-    const moved = await moveAccount(tx, user, email)
-    await recordActivity(
-      tx,
-      { action: "address-changed", actor: toParty(actor), detail: `to ${email}`, reason },
-      [toParty(user)]
-    )
+    const moved = await moveAccount(tx, user, email, { actor, reason })
     await queueNotices(tx, { groupId: randomUUID() }, [
       { recipient: email, notice: { ...NEW_ADDRESS_WORDING, reason } },
     ])

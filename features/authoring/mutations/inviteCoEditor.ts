@@ -1,6 +1,7 @@
 import { badInput } from "@/core/http/HttpError"
 import { getDateInDays } from "@/core/time"
 import { db } from "@/db/client"
+import { formatAddress } from "@/features/accounts/formatAddress"
 import { lockActiveAccount } from "@/features/accounts/mutations/lockActiveAccount"
 import { spendRate } from "@/features/accounts/rates"
 import { nameAndAddress, type User } from "@/features/accounts/user"
@@ -13,10 +14,11 @@ import { queueNotices } from "@/mailers/outbox"
 const HOURLY_INVITATION_LIMIT = 50
 
 function buildInvitationNotice(inviter: User, title: string): Notice {
+  const sender = nameAndAddress({ ...inviter, email: formatAddress(inviter.email) })
   return {
     heading: "You are invited to co-edit {papers}",
     explanation:
-      `${nameAndAddress(inviter)} invites you to edit and publish this paper with them. ` +
+      `${sender} invites you to edit and publish this paper with them. ` +
       `To accept or decline, sign in with this address within ${INVITATION_DAYS} days; you need no account yet. ` +
       "Nothing happens unless you accept.",
     reason: null,

@@ -2,12 +2,12 @@ import type { ReactNode } from "react"
 import { callApi } from "@/core/api/client"
 import { sendVerifiedWrite } from "@/core/api/sendVerifiedWrite"
 import { withQuery } from "@/core/api/withQuery"
-import { Dialog } from "@/core/components/Dialog"
 import { dropKeptText, keptTextKeys, keptTextPrefix } from "@/core/keptText"
+import { navigateWithReload } from "@/core/navigateWithReload"
 import { notifyFailure } from "@/core/notifications/notify"
 import { fetchUser, USER_PATH, useUser } from "@/features/accounts/hooks/useSession"
 import { CLOSURE_TIMEOUT_MS, type PaperChoice } from "../closure"
-import { ClosureForm } from "./ClosureForm"
+import { ClosureDialog } from "./ClosureDialog"
 
 export default function CloseAccountDialog({ onClose }: { onClose: () => void }): ReactNode {
   const { id, email } = useUser()
@@ -15,31 +15,28 @@ export default function CloseAccountDialog({ onClose }: { onClose: () => void })
   const closeAccount = async (papers: PaperChoice): Promise<void> => {
     const outcome = await sendVerifiedWrite<unknown>(
       () => callApi("DELETE", withQuery(USER_PATH, { papers }), { timeoutMs: CLOSURE_TIMEOUT_MS }),
-      async () => ((await fetchUser()) ? undefined : "closed")
+      // A session can also have ended for another reason.
+      async () => ((await fetchUser()) ? undefined : "unknown")
     )
     if (outcome === "unknown")
       return notifyFailure(
         "We could not confirm the closing",
-        "Reload the page once you are back online."
+        "If your account was closed, an e-mail will tell you so."
       )
     keptTextKeys(keptTextPrefix(id)).forEach(dropKeptText)
-    // The promise never resolves, which keeps the form disabled until the page unloads.
-    await new Promise(() => window.location.replace("/account/closed"))
+    await navigateWithReload("/account/closed")
   }
 
   return (
-    <Dialog
+    <ClosureDialog
       title="Close your account?"
       description="This cannot be undone. If you want a copy of your data, download it first."
       onClose={onClose}
-    >
-      <ClosureForm
-        previewUrl={`${USER_PATH}/closure`}
-        email={email}
-        submitLabel="Close My Account"
-        onSubmit={closeAccount}
-        onCancel={onClose}
-      />
-    </Dialog>
+
+      previewUrl={`${USER_PATH}/closure`}
+      email={email}
+      submitLabel="Close My Account"
+      onSubmit={closeAccount}
+    />
   )
 }

@@ -1,9 +1,5 @@
-import { useQuery } from "@tanstack/react-query"
 import type { ReactNode } from "react"
 import { Button } from "@/core/components/Button"
-import { LoadFailure } from "@/core/components/LoadFailure"
-import { Loading } from "@/core/components/Loading"
-import { Notice } from "@/core/components/Notice"
 import { Form } from "@/core/forms/Form"
 import { FormFailure } from "@/core/forms/FormFailure"
 import { FormField } from "@/core/forms/FormField"
@@ -13,7 +9,6 @@ import { useServerForm } from "@/core/forms/useServerForm"
 import { formatCount } from "@/core/text/format"
 import * as z from "@/core/zod"
 import { EMAIL_INPUT } from "@/features/accounts/components/emailInput"
-import { RecentSignInGate } from "@/features/accounts/components/RecentSignInGate"
 import { emailSchema } from "@/features/accounts/emailSchema"
 import { formatAddress } from "@/features/accounts/formatAddress"
 import type { ClosurePreview, PaperChoice } from "../closure"
@@ -31,12 +26,12 @@ const PAPER_OPTIONS = [
   },
 ]
 
-interface ClosureFormProps {
+export interface ClosureFormProps {
   /** The account's address, which must be typed to confirm. */
   email: string
   submitLabel: string
   onSubmit: (choice: PaperChoice, reason: string) => Promise<void>
-  onCancel: () => void
+  onClose: () => void
   /** A field named "reason", if one is asked for. */
   children?: ReactNode
 }
@@ -63,8 +58,13 @@ function Consequences({ draftCount, coEditedCount }: ClosurePreview): ReactNode 
   )
 }
 
-function ClosureFields(props: ClosureFormProps & { preview: ClosurePreview }): ReactNode {
-  const { email, preview, submitLabel, onSubmit, onCancel, children } = props
+export function ClosureForm(
+  props: ClosureFormProps & {
+    preview: ClosurePreview
+    refreshPreview: () => Promise<ClosurePreview | undefined>
+  }
+): ReactNode {
+  const { email, preview, submitLabel, onSubmit, onClose, children } = props
   const hasChoice = preview.publishedCount > 0
   const formik = useServerForm({
     initialValues: { papers: "" as PaperChoice | "", confirmation: "", reason: "" },
@@ -77,8 +77,14 @@ function ClosureFields(props: ClosureFormProps & { preview: ClosurePreview }): R
           `Type ${formatAddress(email)} to confirm.`
         ),
     }),
-    // A paper that was published after the preview is not deleted unasked.
-    submit: ({ papers, reason }) => onSubmit(papers || "keep", reason),
+    submit: async ({ papers, reason }): Promise<void> => {
+      const isCurrent = JSON.stringify(await props.refreshPreview()) === JSON.stringify(preview)
+      if (isCurrent) await onSubmit(papers || "keep", reason)
+      else
+        formik.setStatus(
+          "The papers have changed since you opened this. Check the numbers above, and confirm again."
+        )
+    },
   })
   return (
     <Form formik={formik} className="grid grid-cols-1 gap-5">
@@ -100,7 +106,7 @@ function ClosureFields(props: ClosureFormProps & { preview: ClosurePreview }): R
       />
       <FormFailure />
       <div className="flex flex-wrap justify-end gap-3">
-        <Button disabled={formik.isSubmitting} onClick={onCancel}>
+        <Button disabled={formik.isSubmitting} onClick={onClose}>
           Cancel
         </Button>
         <SubmitButton tone="danger" busyLabel="Erasing...">
@@ -108,31 +114,5 @@ function ClosureFields(props: ClosureFormProps & { preview: ClosurePreview }): R
         </SubmitButton>
       </div>
     </Form>
-  )
-}
-
-/** What closing an account does, the choice about its papers, and the confirmation. */
-export function ClosureForm({
-  previewUrl,
-  ...props
-}: ClosureFormProps & { previewUrl: string }): ReactNode {
-  const {
-    data: preview,
-    error,
-    refetch,
-  } = useQuery<ClosurePreview>({ queryKey: [previewUrl], meta: { keptAfterWrite: true } })
-  if (error)
-    return <LoadFailure title="Failed to load the account" error={error} onRetry={refetch} />
-  if (!preview) return <Loading />
-  if (preview.isLastAdmin)
-    return (
-      <Notice tone="bad">
-        You are the last active admin. Make someone else an admin before you leave.
-      </Notice>
-    )
-  return (
-    <RecentSignInGate>
-      <ClosureFields {...props} preview={preview} />
-    </RecentSignInGate>
   )
 }

@@ -55,12 +55,12 @@ async function eraseUser(tx: Transaction, closure: Closure): Promise<User | null
   const user = await lockClosableAccount(tx, closure)
   const { id, email } = user
   if ((await tx.paper.count({ where: { ownerId: id } })) > 0) return null
-  await detachRows(tx, id)
 
   const { admin, reason } = closure
   if (admin)
     await recordActivity(tx, { action: "erased", actor: toParty(admin), reason }, [toParty(user)])
   await redactActivity(tx, user)
+  await detachRows(tx, id)
 
   await tx.invitation.deleteMany({ where: { email } })
   await tx.signInRequest.deleteMany({ where: { email } })
@@ -75,11 +75,15 @@ async function eraseUser(tx: Transaction, closure: Closure): Promise<User | null
  * account still exists, and a repeat finishes the work. Returns the user as they were.
  */
 export async function closeAccount(closure: Closure): Promise<User> {
-  const { userId, choice } = closure
+  const { userId, choice, admin } = closure
   await db().$transaction(async (tx) => {
-    await lockClosableAccount(tx, closure)
+    const user = await lockClosableAccount(tx, closure)
+    if (!user.isAdmin) return
     // Of two last admins who leave together, one is now refused before losing any paper.
     await tx.user.update({ where: { id: userId }, data: { isAdmin: false } })
+    await recordActivity(tx, { action: "admin-removed", actor: toParty(admin ?? user) }, [
+      toParty(user),
+    ])
   })
 
   const release = { ownerId: userId, choice, groupId: randomUUID() }

@@ -9,7 +9,6 @@ import { buildSearchText } from "@/features/activity/recordActivity"
 import { buildPersonFilter, walkActivity } from "@/features/activity/walkActivity"
 import {
   createRedactor,
-  EXPORT_ACTIONS,
   FORMER_USER,
   PARTY_COLUMNS,
   type Identity,
@@ -23,11 +22,18 @@ async function loadIdentity(tx: Transaction, user: User): Promise<Identity> {
       sql`SELECT "${Prisma.raw(nameColumn)}" AS label FROM "Activity" WHERE "${Prisma.raw(idColumn)}" = ${user.id}`
   )
   const rows = await tx.$queryRaw<{ label: string }[]>(join(selects, " UNION "))
-  const identity: Identity = { userId: user.id, names: [], addresses: [] }
+  const papers = await tx.$queryRaw<{ id: string }[]>`
+    SELECT DISTINCT "subjectId" AS id FROM "Activity" WHERE "subjectId" IN (
+      SELECT "paperId" FROM "CoEditor" WHERE "userId" = ${user.id}
+      UNION SELECT "paperId" FROM "Revision" WHERE "actorId" = ${user.id}
+    )`
+  const paperIds = new Set(papers.map(({ id }) => id))
+  const identity: Identity = { userId: user.id, names: [], addresses: [], paperIds }
   for (const label of new Set([nameAndAddress(user), ...rows.map((row) => row.label)])) {
     if (label === FORMER_USER) continue
     const [, name, address = label] = label.match(/^(.+) \((\S+)\)$/) ?? []
-    if (name) identity.names.push(name)
+    // A name can be set to another user's address.
+    if (name && !name.includes("@")) identity.names.push(name)
     identity.addresses.push(...new Set([address, formatAddress(address)]))
   }
   return identity
@@ -35,17 +41,8 @@ async function loadIdentity(tx: Transaction, user: User): Promise<Identity> {
 
 /** A superset of the entries that only quote the user. */
 function buildMentionFilter({ names, addresses }: Identity): Prisma.ActivityWhereInput {
-  const containsText = (text: string): Prisma.ActivityWhereInput => ({
-    searchText: { contains: foldText(text) },
-  })
   return {
-    OR: [
-      ...addresses.map(containsText),
-      ...names.map((name) => ({
-        ...containsText(name),
-        action: { in: EXPORT_ACTIONS },
-      })),
-    ],
+    OR: [...names, ...addresses].map((text) => ({ searchText: { contains: foldText(text) } })),
   }
 }
 

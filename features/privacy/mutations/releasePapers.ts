@@ -1,5 +1,6 @@
 import { groupBy } from "@/core/groupBy"
 import type { Transaction } from "@/db/client"
+import { join, lockRows } from "@/db/sql"
 import { lockPapers } from "@/features/papers/mutations/lockPapers"
 import type { PaperWrite } from "@/features/papers/mutations/paperWrite"
 import { writePapers } from "@/features/papers/mutations/writePapers"
@@ -22,6 +23,13 @@ export interface Release {
 interface Successor {
   id: string
   email: string
+}
+
+/** Keeps a successor's own closure from erasing their account before `tx` ends. */
+async function lockCoEditors(tx: Transaction, paperIds: string[]): Promise<void> {
+  await tx.$queryRaw`
+    SELECT id FROM "User" WHERE id IN (SELECT "userId" FROM "CoEditor" WHERE "paperId" IN (${join(paperIds)}))
+    ORDER BY id ${lockRows()}`
 }
 
 /** For each paper that has co-editors, the earliest who is not suspended, or else the earliest. */
@@ -67,10 +75,9 @@ export async function releasePapers(
     take: BATCH_SIZE,
   })
   if (batch.length === 0) return null
-  const lockedRows = await lockPapers(
-    tx,
-    batch.map(({ id }) => id)
-  )
+  const batchIds = batch.map(({ id }) => id)
+  await lockCoEditors(tx, batchIds)
+  const lockedRows = await lockPapers(tx, batchIds)
   // An admin may have handed one over since it was listed.
   const rows = lockedRows.filter((row) => row.ownerId === ownerId)
   const paperIds = rows.map(({ id }) => id)

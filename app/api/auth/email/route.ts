@@ -3,7 +3,7 @@ import {
   confirmAddressChange,
   requestAddressChange,
 } from "@/features/accounts/mutations/changeAddress"
-import { readBrowserToken, readSessionToken } from "@/features/accounts/sessionCookie"
+import { readBrowserTokens } from "@/features/accounts/sessionCookie"
 import { codeProofSchema, addressSchema } from "@/features/accounts/validations"
 import { smtpMailer } from "@/mailers/smtp"
 
@@ -14,9 +14,5 @@ export const POST = endpoint(
 
 export const PUT = endpoint(
   { access: "user", needsRecentSignIn: true, body: codeProofSchema },
-  async ({ user, body }) =>
-    confirmAddressChange(user, body, {
-      session: await readSessionToken(),
-      browser: await readBrowserToken(),
-    })
+  async ({ user, body }) => confirmAddressChange(user, body, await readBrowserTokens())
 )

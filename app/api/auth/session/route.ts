@@ -1,7 +1,7 @@
 import { endpoint } from "@/features/accounts/endpoint"
-import { openSession } from "@/features/accounts/mutations/openSession"
+import { openSession, renewSession } from "@/features/accounts/mutations/openSession"
 import { isSignInRecent } from "@/features/accounts/queries/isSignInRecent"
-import { readBrowserToken, readSessionToken, writeCookie } from "@/features/accounts/sessionCookie"
+import { readBrowserTokens, readSessionToken, writeCookie } from "@/features/accounts/sessionCookie"
 import { codeProofSchema } from "@/features/accounts/validations"
 
 export const GET = endpoint({ access: "user" }, async () => ({
@@ -9,8 +9,16 @@ export const GET = endpoint({ access: "user" }, async () => ({
 }))
 
 export const POST = endpoint({ access: "public", body: codeProofSchema }, async ({ body }) => {
-  const { user, isNewAccount, session, browser } = await openSession(body, await readBrowserToken())
+  const { user, isNewAccount, session, browser } = await openSession(
+    body,
+    await readBrowserTokens()
+  )
   await writeCookie("session", session)
   await writeCookie("browser", browser)
   return { ...user, isNewAccount }
+})
+
+export const PUT = endpoint({ access: "user", body: codeProofSchema }, async ({ user, body }) => {
+  await writeCookie("session", await renewSession(user, body, await readSessionToken()))
+  return { isRecent: true }
 })

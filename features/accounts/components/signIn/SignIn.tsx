@@ -8,6 +8,7 @@ import { Link } from "@/core/components/Link"
 import { Loading } from "@/core/components/Loading"
 import { Notice } from "@/core/components/Notice"
 import { Seal } from "@/core/components/Seal"
+import { navigateWithReload } from "@/core/navigateWithReload"
 import { formatAddress } from "../../formatAddress"
 import { usePendingCode } from "../../hooks/usePendingCode"
 import type { User } from "../../user"
@@ -34,10 +35,8 @@ export function SignIn({ returnTo, signedInAs, rechecksSession }: SignInProps): 
   const { pending } = flow
   const [result, setResult] = useState<SignInResult>()
 
-  // A full page load, so that every component sees the session. The promise never resolves, which
-  // keeps the form disabled until the page unloads.
-  const navigateToReturnPath = (): Promise<void> =>
-    new Promise(() => window.location.replace(returnTo))
+  // A full page load, so that every component sees the session.
+  const navigateToReturnPath = (): Promise<void> => navigateWithReload(returnTo)
 
   const signIn = async (body: CodeProof): Promise<void> => {
     const user = await callApi<SignInResult>("POST", "/api/auth/session", { body })

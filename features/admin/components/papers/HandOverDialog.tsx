@@ -40,7 +40,7 @@ export default function HandOverDialog({
   return (
     <Dialog
       title={`Hand over ${formatCount(ids.length, "paper")}`}
-      description={`The new owner can edit and delete ${ids.length === 1 ? "it" : "them"}, and the old one no longer can. Nothing changes for co-editors or readers.`}
+      description={`The new owner can edit and delete ${ids.length === 1 ? "it" : "them"}, and the old one no longer can. Co-editors stay, and public pages follow the change.`}
       onClose={onClose}
       actions={
         <>

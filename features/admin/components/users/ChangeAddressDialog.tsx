@@ -1,5 +1,6 @@
 import type { ReactNode } from "react"
 import { callApi } from "@/core/api/client"
+import { sendVerifiedWrite } from "@/core/api/sendVerifiedWrite"
 import { Button } from "@/core/components/Button"
 import { Dialog } from "@/core/components/Dialog"
 import { Form } from "@/core/forms/Form"
@@ -12,8 +13,17 @@ import { notify } from "@/core/notifications/notify"
 import { EMAIL_INPUT } from "@/features/accounts/components/emailInput"
 import { RecentSignInGate } from "@/features/accounts/components/RecentSignInGate"
 import type { User } from "@/features/accounts/user"
-import { addressChangeSchema } from "../../accountValidations"
+import { addressChangeSchema, type AddressChange } from "../../accountValidations"
+import { notifyOutcome, UNKNOWN_OUTCOME } from "../../outcome"
+import { fetchUsers } from "../../requests/fetchUsers"
 import { UserName } from "../SubjectNames"
+
+function sendAddressChange(id: string, body: AddressChange): Promise<User | "unknown"> {
+  return sendVerifiedWrite(
+    () => callApi<User>("PUT", `/api/admin/users/${id}/email`, { body }),
+    async () => (await fetchUsers([id])).find(({ email }) => email === body.email)
+  )
+}
 
 export default function ChangeAddressDialog({
   user,
@@ -27,7 +37,8 @@ export default function ChangeAddressDialog({
     initialValues: { email: "", reason: "" },
     schema: addressChangeSchema,
     submit: async (body) => {
-      const moved = await callApi<User>("PUT", `/api/admin/users/${user.id}/email`, { body })
+      const moved = await sendAddressChange(user.id, addressChangeSchema.parse(body))
+      if (moved === "unknown") return notifyOutcome(UNKNOWN_OUTCOME)
       notify("Address changed", <UserName user={moved} />)
       onClose()
       await refresh()

@@ -1,12 +1,11 @@
 import type { ReactNode } from "react"
 import { deleteResource } from "@/core/api/deleteResource"
 import { withQuery } from "@/core/api/withQuery"
-import { Dialog } from "@/core/components/Dialog"
 import { FormField } from "@/core/forms/FormField"
 import { useRefreshAfterWrite } from "@/core/hooks/useRefreshAfterWrite"
 import type { User } from "@/features/accounts/user"
 import { CLOSURE_TIMEOUT_MS, type PaperChoice } from "@/features/privacy/closure"
-import { ClosureForm } from "@/features/privacy/components/ClosureForm"
+import { ClosureDialog } from "@/features/privacy/components/ClosureDialog"
 import { notifyOutcome, UNKNOWN_OUTCOME } from "../../outcome"
 import { UserName } from "../SubjectNames"
 
@@ -45,22 +44,22 @@ export default function EraseAccountDialog({
     </>
   )
   return (
-    <Dialog title="Erase this account?" description={description} onClose={onClose}>
-      <ClosureForm
-        previewUrl={previewUrl}
-        email={user.email}
-        submitLabel="Erase Account"
-        onSubmit={eraseAccount}
-        onCancel={onClose}
-      >
-        <FormField
-          name="reason"
-          label="Reason"
-          aside="Optional"
-          dir="auto"
-          hint="The log keeps it, without their name or address."
-        />
-      </ClosureForm>
-    </Dialog>
+    <ClosureDialog
+      title="Erase this account?"
+      description={description}
+      onClose={onClose}
+      previewUrl={previewUrl}
+      email={user.email}
+      submitLabel="Erase Account"
+      onSubmit={eraseAccount}
+    >
+      <FormField
+        name="reason"
+        label="Reason"
+        aside="Optional"
+        dir="auto"
+        hint="The log keeps it, without their name or address."
+      />
+    </ClosureDialog>
   )
 }

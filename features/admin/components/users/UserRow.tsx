@@ -4,6 +4,7 @@ import { Checkbox } from "@/core/components/Checkbox"
 import { Link } from "@/core/components/Link"
 import { formatCount, formatDate } from "@/core/text/format"
 import { Avatar } from "@/features/accounts/components/Avatar"
+import { formatAddress } from "@/features/accounts/formatAddress"
 import { fullName } from "@/features/accounts/user"
 import type { ManagedUser } from "../../answers"
 import type { ReportOutcome } from "../../hooks/useBulkReport"
@@ -46,7 +47,7 @@ export function UserRow({ user, selection, onSuspend, reportOutcome }: UserRowPr
           )}
         </span>
       </td>
-      <td className="w-full wrap-anywhere lg:w-1/4">{user.email}</td>
+      <td className="w-full wrap-anywhere lg:w-1/4">{formatAddress(user.email)}</td>
       <td className="whitespace-nowrap">
         <Badge tone={user.isAdmin ? "accent" : "neutral"}>{user.isAdmin ? "Admin" : "User"}</Badge>{" "}
         {user.suspendedAt && <Badge tone="bad">Suspended</Badge>}

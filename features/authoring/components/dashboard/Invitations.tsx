@@ -1,6 +1,6 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query"
 import { useRef, type ReactNode } from "react"
-import { callApi } from "@/core/api/client"
+import { callApi, isResponseLost } from "@/core/api/client"
 import { Button } from "@/core/components/Button"
 import { Card } from "@/core/components/Card"
 import { useConfirm } from "@/core/components/ConfirmProvider"
@@ -22,18 +22,24 @@ function InvitationCard({ invitation }: { invitation: ReceivedInvitation }): Rea
   const url = `${INVITATIONS_URL}/${id}`
 
   const answer = useMutation({
-    mutationFn: (accepts: boolean) =>
-      accepts ? callApi("POST", `${url}/accept`) : callApi("DELETE", url),
-    onSuccess: (_, accepts) => {
+    mutationFn: (isAccepted: boolean) =>
+      isAccepted ? callApi("POST", `${url}/accept`) : callApi("DELETE", url),
+    onSuccess: (_, isAccepted) => {
       const editLink = (
         <Link href={editPath(paperId)} className="text-link">
           Edit the paper
         </Link>
       )
-      if (accepts) notify("You are now a co-editor", editLink)
+      if (isAccepted) notify("You are now a co-editor", editLink)
       else notify("Invitation declined")
     },
-    onError: (error) => reportFailure(error, "Failed to answer the invitation"),
+    onError: (error) =>
+      reportFailure(
+        error,
+        isResponseLost(error)
+          ? "We could not confirm your answer"
+          : "Failed to answer the invitation"
+      ),
     // After a failure too: it may have been withdrawn, or answered in another tab.
     onSettled: () => refetchAfterWrite(queryClient),
   })

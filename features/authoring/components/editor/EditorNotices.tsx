@@ -17,8 +17,8 @@ export function EditorNotices({ editor }: { editor: Editor }): ReactNode {
       )}
       {target.paper && !target.paper.isEditor && (
         <Notice>
-          You are editing another user’s paper as an admin. Its owner is told of your changes, which
-          also go into its history and the activity log.
+          You are editing another user’s paper as an admin. Its owner, if any, is told of your
+          changes, which also go into its history and the activity log.
         </Notice>
       )}
       {target.paper && <ModerationNotice paper={target.paper} />}
