@@ -22,8 +22,10 @@ export function limitSearches(handle: Handler): Handler {
   const admitBulkRead = createAdmissionQueue({ concurrency: 2, maxWaitingCount: 32 })
 
   return async (request, response) => {
-    const { url = "" } = request
-    const admit = BULK_URL.test(url) ? admitBulkRead : SEARCH_URL.test(url) && admitSearch
+    const { url = "", method } = request
+    // POST /api/papers is a save.
+    const isSearch = method !== "POST" && SEARCH_URL.test(url)
+    const admit = BULK_URL.test(url) ? admitBulkRead : isSearch && admitSearch
     if (!admit) return handle(request, response)
 
     const wasAdmitted = await admit(async () => {

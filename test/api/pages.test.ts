@@ -12,7 +12,7 @@ const { id } = await admin.submit()
 
 test.each([
   [175, visitor, PUBLIC_PATHS.filter((path) => !["/contact", "/papers"].includes(path))],
-  [195, visitor, ["/papers", `/papers/${id}`]],
+  [195, visitor, ["/papers", `/papers/${id}`, await admin.publishPage()]],
   [220, admin, ["/", "/home", "/admin", "/admin/users", "/admin/papers", "/admin/activity"]],
   [220, admin, ["/admin/duplicates", "/admin/report", `/papers/${id}`]],
   [280, admin, ["/submit-paper", `/edit-paper/${id}`, "/account", "/sign-in", "/contact"]],

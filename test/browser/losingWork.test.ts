@@ -10,6 +10,7 @@ import {
   test,
 } from "./fixtures"
 import { fillPaper, openEditorTab, ownPapers } from "./paperForm"
+import { holdNextRequest } from "./requestFaults"
 
 test("after an expired session and a new sign-in, the form has the same text", async ({
   page,
@@ -32,10 +33,11 @@ test("after an expired session and a new sign-in, the form has the same text", a
 })
 
 test("a double click on a slow line makes one paper", async ({ page, member }) => {
-  await page.route("/api/papers", (route) => void setTimeout(() => route.continue(), 700))
+  const save = await holdNextRequest(page, "POST", "/api/papers")
   await page.goto("/submit-paper")
   await fillPaper(page)
   await button(page, "Publish Paper").dblclick()
+  await save.release()
   await expect(page).toHaveURL("/")
   expect(await ownPapers(member)).toHaveLength(1)
 })

@@ -54,3 +54,11 @@ export async function migrateToVersion(url: string, version: string): Promise<vo
     execQuery: async (statement) => ({ rows: await runSql(url, statement) }),
   }).migrate(version)
 }
+
+/** Locks `table` until the returned function is called. */
+export async function holdTableLock(url: string, table: string): Promise<() => Promise<void>> {
+  const client = new pg.Client({ connectionString: url })
+  await client.connect()
+  await client.query(`BEGIN; LOCK "${table}"`)
+  return () => client.end()
+}

@@ -13,10 +13,13 @@ export interface Running {
   stop: (signal?: NodeJS.Signals) => Promise<number | null>
 }
 
-export function launch(command: string, args: string[], settings: Settings): Running {
+export function launch(command: string, args: string[], settings: Settings, cwd?: string): Running {
   // A test runner's NODE_ENV is not for the program under test.
   const { NODE_ENV, ...inherited } = process.env
-  const child = spawn(command, args, { env: { ...inherited, ...settings } as NodeJS.ProcessEnv })
+  const child = spawn(command, args, {
+    cwd,
+    env: { ...inherited, ...settings } as NodeJS.ProcessEnv,
+  })
   let output = ""
   for (const stream of [child.stdout, child.stderr]) stream.on("data", (text) => (output += text))
   const ended = once(child, "close").then(([code]) => code)
@@ -31,9 +34,10 @@ export function launch(command: string, args: string[], settings: Settings): Run
 export async function npmRun(
   script: string,
   args: string[],
-  settings: Settings
+  settings: Settings,
+  cwd?: string
 ): Promise<{ code: number | null; output: string }> {
-  const { ended, output } = launch("npm", ["run", "--silent", script, "--", ...args], settings)
+  const { ended, output } = launch("npm", ["run", "--silent", script, "--", ...args], settings, cwd)
   return { code: await ended, output: output() }
 }
 
