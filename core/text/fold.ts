@@ -26,8 +26,11 @@ const DROPPED =
 // Normalising sorts a run of marks in quadratic time, and no language stacks more than 30.
 const TOO_MANY_MARKS = /([\p{M}\p{DI}\uFF9E\uFF9F]{30})[\p{M}\p{DI}\uFF9E\uFF9F]+/gu
 
-/** Text without case, accents, ligatures, width or kind of quote, and safe in a LIKE pattern. */
-export function foldText(text: string): string {
+export function isAscii(text: string): boolean {
+  return !/\P{ASCII}/u.test(text)
+}
+
+function foldUnicode(text: string): string {
   return text
     .replaceAll("´", "'")
     .replace(TOO_MANY_MARKS, "$1")
@@ -35,6 +38,13 @@ export function foldText(text: string): string {
     .toLowerCase()
     .replace(DROPPED, "")
     .normalize("NFC")
+}
+
+/** Text without case, accents, ligatures, width or kind of quote, and safe in a LIKE pattern. */
+export function foldText(text: string): string {
+  // Most text is ASCII, which the Unicode steps leave as it is.
+  const plainText = isAscii(text) ? text.toLowerCase() : foldUnicode(text)
+  return plainText
     .replace(QUOTE, "'")
     .replace(HAS_PLAIN_FORM, (letter) => PLAIN_FORMS[letter] ?? letter)
 }

@@ -1,7 +1,7 @@
 import { memoizeRecent } from "@/core/memoize"
 import { listTextTerms, parseQuery } from "./query/parseQuery"
-import { getFormKey, isStopWord, isUbiquitousPart } from "./text/wordForms"
-import { COMPOUND, WORD } from "./text/words"
+import { getFormKey, isStopWord, isUbiquitousPart, listFormInitials } from "./text/wordForms"
+import { COMPOUND, HYPHEN, WORD } from "./text/words"
 
 // Stemming is slow on a very long run of letters.
 const MAX_WORD_LENGTH = 60
@@ -18,6 +18,7 @@ interface HighlightTerms {
   /** Those that are also found inside another word. */
   substrings: Set<string>
   wordsByFormKey: Map<string, string>
+  formInitials: Set<string>
 }
 
 const listHighlightTerms = memoizeRecent((q: string): HighlightTerms => {
@@ -34,12 +35,13 @@ const listHighlightTerms = memoizeRecent((q: string): HighlightTerms => {
       unquotedTerms.flatMap(({ words }) => words).filter((word) => !isMinor(word))
     ),
     wordsByFormKey: new Map(spellings.map((word) => [getFormKey(word), word])),
+    formInitials: new Set([...wholeWords].flatMap(listFormInitials)),
   }
 }, 20)
 
 /** Finds the words of the query `q` in `foldedText`. Positions may overlap. */
 export function findQueryWords(foldedText: string, q: string): WordPosition[] {
-  const { wholeWords, substrings, wordsByFormKey } = listHighlightTerms(q)
+  const { wholeWords, substrings, wordsByFormKey, formInitials } = listHighlightTerms(q)
   const positions: WordPosition[] = []
   for (const word of substrings) {
     let start = foldedText.indexOf(word)
@@ -47,15 +49,21 @@ export function findQueryWords(foldedText: string, q: string): WordPosition[] {
       positions.push({ word, start, end: start + word.length })
     }
   }
-  const initials = [...wholeWords].map((word) => word.charAt(0))
-  if (!initials.some((initial) => foldedText.includes(initial))) return positions
+  if (![...formInitials].some((initial) => foldedText.includes(initial))) return positions
 
-  for (const pattern of /\p{Dash}/u.test(foldedText) ? [WORD, COMPOUND] : [WORD]) {
-    for (const { 0: found, index: start } of foldedText.matchAll(pattern)) {
-      if (found.length > MAX_WORD_LENGTH) continue
-      const word = wholeWords.has(found) ? found : wordsByFormKey.get(getFormKey(found))
-      if (word) positions.push({ word, start, end: start + found.length })
-    }
+  const addIfForm = (candidate: string, start: number): void => {
+    if (!formInitials.has(candidate.charAt(0)) || candidate.length > MAX_WORD_LENGTH) return
+    const word = wholeWords.has(candidate) ? candidate : wordsByFormKey.get(getFormKey(candidate))
+    if (word) positions.push({ word, start, end: start + candidate.length })
+  }
+  let offset = 0
+  // `match` with `indexOf` allocates far less than `matchAll`.
+  for (const compound of foldedText.match(COMPOUND) ?? []) {
+    const start = foldedText.indexOf(compound, offset)
+    offset = start + compound.length
+    addIfForm(compound, start)
+    if (!HYPHEN.test(compound)) continue
+    for (const { 0: part, index } of compound.matchAll(WORD)) addIfForm(part, start + index)
   }
   return positions
 }

@@ -87,3 +87,10 @@ test("only the first 40 matches are marked", () => {
   expect(pieces.filter(({ matched }) => matched)).toHaveLength(40)
   expect(pieces.at(-1)).toEqual({ text: `b${"ab".repeat(460)}`, matched: false })
 })
+
+test.each([
+  ["estrogen", "oestrogens"],
+  ["aesthetics", "esthetic"],
+])("%s marks %s, which starts with another letter", (q, text) => {
+  expect(markMatches(text, q)).toEqual([{ text, matched: true }])
+})

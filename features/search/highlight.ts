@@ -1,4 +1,5 @@
-import { foldText } from "@/core/text/fold"
+import { memoizeRecent } from "@/core/memoize"
+import { foldText, isAscii } from "@/core/text/fold"
 import { findQueryWords } from "./findQueryWords"
 import { listWords, parseQuery } from "./query/parseQuery"
 import type { Difference } from "./searchHit"
@@ -13,9 +14,11 @@ interface Match extends Span {
   word: string
 }
 
-// A character with all that joins it: accents, the rest of a Hangul syllable, half-width voicing
+// What joins the character before it: accents, the rest of a Hangul syllable, half-width voicing
 // marks, the parts of an emoji. Intl.Segmenter is too slow to run over a whole abstract.
-const CHARACTER = /[^](?:[\p{M}\u1160-\u11FF\uFF9E\uFF9F\p{EMod}]|\u200D\p{ExtPict})*/gu
+const JOINER = String.raw`(?:[\p{M}\u1160-\u11FF\uFF9E\uFF9F\p{EMod}]|\u200D\p{ExtPict})`
+// A run of ASCII, which folds unit for unit, or else one character with its joiners.
+const PIECE = new RegExp(String.raw`(\p{ASCII}+(?!${JOINER}))|[^]${JOINER}*`, "gu")
 // With no space this near to a cut, the script is taken to have none.
 const LONGEST_WORD = 30
 const PART_LENGTH = 1_500
@@ -26,33 +29,36 @@ const MAX_FOLD_GROWTH = 2
 // Each mark is an element to render, and a short query can match every other character.
 const MAX_MARK_COUNT = 40
 
-/** The folded text, and for each of its units the part of the text that it came from. */
-function foldWithSources(text: string): { folded: string; sources: Span[] } {
-  const forms = new Map<string, string>()
-  const sources: Span[] = []
+const foldCharacter = memoizeRecent(foldText, 10_000)
+
+/** The folded text, and for each of its units the start and end of the text that it came from. */
+function foldWithSources(text: string): { folded: string; starts: number[]; ends: number[] } {
+  const starts: number[] = []
+  const ends: number[] = []
   let folded = ""
-  for (const { 0: character, index } of text.matchAll(CHARACTER)) {
+  for (const { 0: piece, 1: asciiRun, index } of text.matchAll(PIECE)) {
     if (folded.length > MAX_FOLD_GROWTH * Math.max(text.length, PART_LENGTH)) break
-    const form = forms.get(character) ?? foldText(character)
-    forms.set(character, form)
-    folded += form
-    while (sources.length < folded.length) {
-      sources.push({ start: index, end: index + character.length })
+    folded += asciiRun ? foldText(piece) : foldCharacter(piece)
+    for (let offset = 0; starts.length < folded.length; offset++) {
+      starts.push(asciiRun ? index + offset : index)
+      ends.push(asciiRun ? index + offset + 1 : index + piece.length)
     }
   }
-  return { folded, sources }
+  return { folded, starts, ends }
+}
+
+function findUnsortedMatches(text: string, q: string): Match[] {
+  if (isAscii(text)) return findQueryWords(foldText(text), q)
+  const { folded, starts, ends } = foldWithSources(text)
+  return findQueryWords(folded, q).map(({ word, start, end }) => ({
+    word,
+    start: starts[start]!,
+    end: ends[end - 1]!,
+  }))
 }
 
 function findMatches(text: string, q: string): Match[] {
-  if (!q) return []
-  const { folded, sources } = foldWithSources(text)
-  return findQueryWords(folded, q)
-    .map(({ word, start, end }) => ({
-      word,
-      start: sources[start]!.start,
-      end: sources[end - 1]!.end,
-    }))
-    .sort((a, b) => a.start - b.start || a.end - b.end)
+  return q ? findUnsortedMatches(text, q).sort((a, b) => a.start - b.start || a.end - b.end) : []
 }
 
 /** Extends `q` so that it also marks the words that close matches have in place of its own. */

@@ -103,3 +103,8 @@ export const getFormKey = memoizeRecent((word) => {
     .replace(/([a-z])\1$/, "$1")
   return `${stemmer(spelling)} ${root}`
 }, CACHED_WORD_COUNT)
+
+/** The letters that a form of `word` can start with. Only "ae" and "oe" lose theirs in a spelling. */
+export function listFormInitials(word: string): string[] {
+  return /^[ao]?e/.test(word) ? ["a", "e", "o"] : [word.charAt(0)]
+}

@@ -5,7 +5,7 @@ const WORD_CHARACTERS = String.raw`[^\s${PUNCTUATION}]+`
 // A period or apostrophe stays inside a word, and so does a comma between digits: "3.5", "1,000".
 const WORD_SOURCE = String.raw`${WORD_CHARACTERS}(?:(?:[.']|(?<=\d),(?=\d))${WORD_CHARACTERS})*`
 // Text copied from a PDF has a line break after the hyphen: "cogni-\ntion".
-const HYPHEN = /[-\u2010]\n?/u
+export const HYPHEN = /[-\u2010]\n?/u
 
 export const WORD = new RegExp(WORD_SOURCE, "gu")
 export const COMPOUND = new RegExp(`${WORD_SOURCE}(?:${HYPHEN.source}${WORD_SOURCE})*`, "gu")
