@@ -1,4 +1,5 @@
 import { NextResponse, type NextRequest } from "next/server"
+import { createNonce } from "@/core/http/nonce"
 import { isPrefetch } from "@/core/http/origin"
 import { PAGE_PATH_HEADER } from "@/core/http/pagePath"
 import { log } from "@/core/log"
@@ -45,7 +46,7 @@ export function proxy(request: NextRequest): NextResponse {
   const isFile = pathname.includes(".")
   if (!isFile && !isPrefetch(request)) log.pageView(pathname)
 
-  const policy = contentSecurityPolicy(btoa(crypto.randomUUID()))
+  const policy = contentSecurityPolicy(createNonce())
   // Next reads the nonce from the request's copy of the header, and puts it on its scripts.
   const headers = new Headers(request.headers)
   headers.set("Content-Security-Policy", policy)

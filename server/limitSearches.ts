@@ -1,9 +1,7 @@
-import type { IncomingMessage, ServerResponse } from "node:http"
 import { setTimeout } from "node:timers/promises"
 import { createAdmissionQueue } from "./createAdmissionQueue"
+import type { Handler } from "./handler"
 import { sendBusyResponse } from "./sendBusyResponse"
-
-type Handler = (request: IncomingMessage, response: ServerResponse) => Promise<void>
 
 const SEARCH_URL =
   /^\/(papers(\/feed\.xml)?|api\/papers(\/search|\/facets|\/[^/]+\/related)?|(api\/)?researchers\/[^?]+)(\?|$)/

@@ -6,6 +6,7 @@ import { parseArgs } from "node:util"
 import next from "next"
 import { stopJobs } from "@/core/jobs"
 import { loadEnvFiles } from "@/core/loadEnvFiles"
+import { cacheLandingPage } from "./cacheLandingPage"
 import { limitSearches } from "./limitSearches"
 import { registerShutdown } from "./registerShutdown"
 
@@ -25,7 +26,7 @@ await app.prepare()
 
 const server = createServer(
   { keepAliveTimeout: Number(values.keepAliveTimeout) },
-  limitSearches(app.getRequestHandler())
+  cacheLandingPage(limitSearches(app.getRequestHandler()))
 )
 registerShutdown(server, () => Promise.all([app.close(), stopJobs()]))
 await once(server.listen(port, hostname), "listening").catch((error) => {

@@ -25,19 +25,27 @@ test.each([
   }
 })
 
-test.each(["/", "/admin", `/papers/${id}`, "/nowhere"])(
-  "page %# has a fresh nonce on every script, and safe headers",
-  async (path) => {
-    const { headers, text } = await admin.get(path)
-    const policy = headers.get("Content-Security-Policy")
-    const [, nonce] = policy.match(/script-src 'self' 'nonce-([^']+)';/)
-    expect((await admin.get(path)).headers.get("Content-Security-Policy")).not.toContain(nonce)
-    for (const tag of text.match(/<script(?! type="application\/ld)[^>]*>/g))
-      expect(tag).toContain(`nonce="${nonce}"`)
-    for (const rule of ["font-src 'self';", "connect-src 'self';", "frame-ancestors 'none'"])
-      expect(policy).toContain(rule)
-    expect(headers.get("X-Content-Type-Options")).toBe("nosniff")
-    expect(headers.get("Referrer-Policy")).toBe("strict-origin-when-cross-origin")
-    expect(headers.get("Cache-Control")).toContain("no-store")
-  }
-)
+test.each([
+  ["/", visitor],
+  ["/", admin],
+  ["/admin", admin],
+  [`/papers/${id}`, admin],
+  ["/nowhere", admin],
+])("page %# has a fresh nonce on every script, and safe headers", async (path, caller) => {
+  const { headers, text } = await caller.get(path)
+  const policy = headers.get("Content-Security-Policy")
+  const [, nonce] = policy.match(/script-src 'self' 'nonce-([^']+)';/)
+  expect((await caller.get(path)).headers.get("Content-Security-Policy")).not.toContain(nonce)
+  for (const tag of text.match(/<script(?! type="application\/ld)[^>]*>/g))
+    expect(tag).toContain(`nonce="${nonce}"`)
+  for (const rule of ["font-src 'self';", "connect-src 'self';", "frame-ancestors 'none'"])
+    expect(policy).toContain(rule)
+  expect(headers.get("X-Content-Type-Options")).toBe("nosniff")
+  expect(headers.get("Referrer-Policy")).toBe("strict-origin-when-cross-origin")
+  expect(headers.get("Cache-Control")).toContain("no-store")
+})
+
+test("the cached landing page is served only to visitors", async () => {
+  expect((await visitor.get("/")).text).toContain("Get Started")
+  expect((await admin.get("/")).text).not.toContain("Get Started")
+})
