@@ -1,3 +1,5 @@
+"use client"
+
 import type { ReactNode } from "react"
 import { Link } from "@/core/components/Link"
 import { SUMMARY } from "@/features/institute/content/identity"

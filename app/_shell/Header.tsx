@@ -1,3 +1,5 @@
+"use client"
+
 import type { ReactNode } from "react"
 import { HeaderAccount } from "@/features/accounts/components/HeaderAccount"
 import { FindPaperLink } from "@/features/catalogue/components/results/FindPaperLink"

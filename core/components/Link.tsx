@@ -1,37 +1,49 @@
 "use client"
 
-import NextLink from "next/link"
-import type { ComponentProps, ReactNode } from "react"
+import { useRouter } from "next/navigation"
+import type { ComponentProps, MouseEvent, ReactNode } from "react"
 
-/** Every page is rendered per request, so prefetching would only add load. */
-export function Link(props: ComponentProps<"a"> & { href: string }): ReactNode {
-  // An API route or a file is a navigation for the browser, not for the router.
-  const isPage = !props.href.startsWith("/api/") && props.download === undefined
-  if (!isPage) return <a {...props} />
-  return (
-    <NextLink
-      prefetch={false}
-      onNavigate={(event) => handleSamePageNavigation(props.href, event)}
-      {...props}
-    />
-  )
+/**
+ * Navigates with the router. Every page is rendered per request, so nothing is prefetched, and
+ * next/link's machinery for that would only slow a page with hundreds of links.
+ */
+export function Link({ onClick, ...props }: ComponentProps<"a"> & { href: string }): ReactNode {
+  const router = useRouter()
+  const handleClick = (event: MouseEvent<HTMLAnchorElement>): void => {
+    onClick?.(event)
+    if (event.defaultPrevented || !isPageNavigation(event)) return
+    event.preventDefault()
+    const isComplete = handleSamePageNavigation(props.href)
+    if (!isComplete) router.push(props.href)
+  }
+  return <a {...props} onClick={handleClick} />
 }
 
-/** If `href` is the current page, scrolls to its fragment, or to the top if it has none. */
-function handleSamePageNavigation(href: string, event: { preventDefault: () => void }): void {
+/** Another site, an API route, a file and a new tab are left to the browser. */
+function isPageNavigation(event: MouseEvent<HTMLAnchorElement>): boolean {
+  const { currentTarget: anchor, metaKey, ctrlKey, shiftKey, altKey } = event
+  if (metaKey || ctrlKey || shiftKey || altKey || anchor.target || anchor.hasAttribute("download"))
+    return false
+  return anchor.origin === location.origin && !anchor.pathname.startsWith("/api/")
+}
+
+/**
+ * If `href` is the current page, scrolls to its fragment, or to the top if it has none. Returns true
+ * if the router must be bypassed: it defers a repeated fragment, and applies it to the next page.
+ */
+function handleSamePageNavigation(href: string): boolean {
   const { pathname, search, hash } = new URL(href, location.href)
-  if (pathname !== location.pathname) return
+  if (pathname !== location.pathname) return false
   const isSameQuery = search === location.search
   // Filters change the query by pushState, so the router doesn't scroll when a link clears them.
-  if (hash === "" && (isSameQuery || search === "")) return scrollToAndFocus(document.body)
-  if (!isSameQuery) return
+  if (hash === "" && (isSameQuery || search === "")) scrollToAndFocus(document.body)
+  if (hash === "" || !isSameQuery) return false
 
-  // Bypass the router: it defers a repeated fragment and applies it to the next page instead.
-  event.preventDefault()
   // Unlike a native fragment navigation, pushState keeps the router state that Back needs.
   if (hash !== location.hash) history.pushState(null, "", hash)
   const target = document.getElementById(decodeURIComponent(hash.slice(1)))
   if (target) scrollToAndFocus(target)
+  return true
 }
 
 /** Makes the next Tab continue from `container`, as after a native fragment navigation. */

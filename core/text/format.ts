@@ -1,6 +1,9 @@
+const NUMBER_FORMAT = new Intl.NumberFormat("en-GB")
+const DATE_FORMAT = new Intl.DateTimeFormat("en-GB", { dateStyle: "long", timeZone: "UTC" })
+
 /** "1,204". */
 export function formatNumber(value: number): string {
-  return value.toLocaleString("en-GB")
+  return NUMBER_FORMAT.format(value)
 }
 
 /** "1 paper", "1,204 papers". */
@@ -10,7 +13,7 @@ export function formatCount(count: number, one: string, many = `${one}s`): strin
 
 /** "12 March 2026", in a fixed zone: the server and the browser must write the same text. */
 export function formatDate(moment: string | number | Date): string {
-  return new Date(moment).toLocaleDateString("en-GB", { dateStyle: "long", timeZone: "UTC" })
+  return DATE_FORMAT.format(new Date(moment))
 }
 
 /** "12 March 2026, 14:05 UTC". */
