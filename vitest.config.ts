@@ -43,7 +43,7 @@ export default defineConfig({
           setupFiles: "test/support/onPostgres.ts",
         },
       },
-      { extends: true, test: { name: "api", include: ["test/api/**/*.test.ts"] } },
+      { extends: true, test: { name: "api", include: ["test/{api,upgrade}/**/*.test.ts"] } },
     ],
   },
 })
