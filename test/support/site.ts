@@ -1,3 +1,5 @@
+import { readFileSync } from "node:fs"
+import path from "node:path"
 import { setTimeout } from "node:timers/promises"
 import { startInbox, type ReceivedMail } from "@/dev/inbox"
 import type { User } from "@/features/accounts/user"
@@ -83,8 +85,8 @@ export interface Site {
   stop: () => Promise<void>
 }
 
-/** Starts the production build on a free loopback port. */
-export async function startServer(given: Settings): Promise<Server> {
+/** Starts the production build in `directory` on a free loopback port, as `npm start` does. */
+export async function startServer(given: Settings, directory = "."): Promise<Server> {
   const port = String(await freePort())
   const url = `http://127.0.0.1:${port}`
   const settings = {
@@ -93,8 +95,15 @@ export async function startServer(given: Settings): Promise<Server> {
     CONTACT_EMAIL: "desk@example.org",
     ...given,
   }
-  const args = ["--import", "tsx", "server/start.ts", "-H", "127.0.0.1", "-p", port]
-  const running = launch("node", args, { NODE_ENV: "production", ...settings })
+  // Without npm in between, so that `child` is the server itself.
+  const { scripts } = JSON.parse(readFileSync(path.join(directory, "package.json"), "utf8"))
+  const environment = { ...settings, PATH: `node_modules/.bin:${process.env.PATH}` }
+  const running = launch(
+    "sh",
+    ["-c", `${scripts.start} -H 127.0.0.1 -p ${port}`],
+    environment,
+    directory
+  )
   await untilAnswering(running, `${url}/api/login`)
   return { ...running, url, settings }
 }
