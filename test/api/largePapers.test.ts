@@ -35,7 +35,7 @@ describe.each(Object.entries(LARGEST_PAPERS))("with %s", (_, body) => {
   test.each(["/api/papers", "/api/papers/my-papers", "/api/admin/papers"])(
     "%s returns whole papers by default",
     async (path) => {
-      const { isOwn, ...expected } = paper
+      const { isOwn, isEditor, ...expected } = paper
       const { body: papers } = await admin.get(`${path}?perPage=1`)
       expect(papers).toMatchObject([expected])
     }

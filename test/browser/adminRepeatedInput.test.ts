@@ -13,38 +13,49 @@ const PRESS_INTERVAL_MS = 450
 // Long enough for a second request to reach the server, if one is sent.
 const SETTLE_TIME_MS = 800
 
-async function doubleClick(page, target) {
-  await target.click({ trial: true })
-  const { x, y, width, height } = await target.boundingBox()
-  await page.mouse.click(x + width / 2, y + height / 2)
-  await page.waitForTimeout(PRESS_INTERVAL_MS)
-  await page.mouse.click(x + width / 2, y + height / 2)
+const CLOCK_STEP_MS = 50
+
+/** Repeats `press` at exactly `intervalMs` by the page's clock, however slow the machine is. */
+async function repeatPress(page, press, { pressCount = 2, intervalMs = PRESS_INTERVAL_MS } = {}) {
+  await page.clock.pauseAt(Date.now() + 60_000)
+  await press()
+  for (let count = 1; count < pressCount; count++) {
+    for (let elapsedMs = 0; elapsedMs < intervalMs; elapsedMs += CLOCK_STEP_MS) {
+      await page.waitForTimeout(CLOCK_STEP_MS)
+      await page.clock.runFor(CLOCK_STEP_MS)
+    }
+    await press()
+  }
+  await page.clock.resume()
   await page.waitForTimeout(SETTLE_TIME_MS)
 }
 
+test.beforeEach(({ page }) => page.clock.install())
+
+async function doubleClick(page, target) {
+  await target.click({ trial: true })
+  const { x, y, width, height } = await target.boundingBox()
+  await repeatPress(page, () => page.mouse.click(x + width / 2, y + height / 2))
+}
+
 async function doubleClickWithLatency(page, target) {
-  await page.route("**/api/admin/**", async (route) => {
-    await new Promise((resolve) => setTimeout(resolve, PRESS_INTERVAL_MS + 100))
-    await route.continue()
-  })
+  let releaseRequests
+  const released = new Promise((resolve) => (releaseRequests = resolve))
+  await page.route("**/api/admin/**", (route) => released.then(() => route.continue()))
   await doubleClick(page, target)
+  releaseRequests()
 }
 
 async function pressEnterTwice(page, target) {
   await expect(target).toBeEnabled()
-  await target.press("Enter")
-  await page.waitForTimeout(PRESS_INTERVAL_MS)
-  await page.keyboard.press("Enter")
-  await page.waitForTimeout(SETTLE_TIME_MS)
+  await target.focus()
+  await repeatPress(page, () => page.keyboard.press("Enter"))
 }
 
 async function holdEnter(page, target) {
   await expect(target).toBeEnabled()
   await target.focus()
-  for (let count = 0; count < 25; count++) {
-    await page.keyboard.down("Enter")
-    await page.waitForTimeout(50)
-  }
+  await repeatPress(page, () => page.keyboard.down("Enter"), { pressCount: 25, intervalMs: 50 })
   await page.keyboard.up("Enter")
 }
 

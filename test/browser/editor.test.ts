@@ -143,7 +143,7 @@ test("a DOI that is already published gets a notice with a link, and can still b
 test("another's paper does not open in the editor", async ({ page, site }) => {
   const other = await site.signIn()
   await page.goto(`/edit-paper/${(await other.submit()).id}`)
-  await expect(page.getByText("Only its owner can edit this paper.")).toBeVisible()
+  await expect(page.getByText("Only its owner and co-editors can edit this paper.")).toBeVisible()
   await page.goto(`/edit-paper/${(await other.submit({ status: "draft" })).id}`)
   await expect(page.getByText("Failed to fetch paper")).toBeVisible()
 })

@@ -12,7 +12,7 @@ async function findExcerpt(q) {
 }
 
 test("a short paper is its own excerpt", async () => {
-  const { isOwn, ...expected } = await addPaper(author, {
+  const { isOwn, isEditor, ...expected } = await addPaper(author, {
     keywords: ['a "quoted" \\ word', "意识"],
   })
   expect(await findExcerpt()).toEqual(expected)

@@ -1,13 +1,13 @@
 import { foldText } from "@/core/text/fold"
 import { db } from "@/db/client"
-import { buildOwnerScope, PUBLIC_SCOPE } from "@/features/papers/policy"
+import { buildEditorScope, PUBLIC_SCOPE } from "@/features/papers/policy"
 import { findPaperIds, walkPaperIds } from "@/features/papers/queries/findPaperIds"
 import { indexPapers } from "@/features/search/index/writeIndex"
 
 export const PUBLISHED = PUBLIC_SCOPE
 export const ALL = { matchesSubmitters: true }
-export const INES = buildOwnerScope({ id: "ines" })
-export const OMAR = buildOwnerScope({ id: "omar" })
+export const INES = buildEditorScope("ines", [])
+export const OMAR = buildEditorScope({ id: "omar" })
 
 let lastListOrder = 0
 

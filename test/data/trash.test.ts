@@ -4,7 +4,7 @@ import { actOnPapers } from "@/features/admin/mutations/actOnPapers"
 import { findTombstone } from "@/features/catalogue/queries/findTombstone"
 import { emptyExpiredTrash } from "@/features/papers/mutations/emptyExpiredTrash"
 import { updatePaper } from "@/features/papers/mutations/updatePaper"
-import { buildOwnerScope } from "@/features/papers/policy"
+import { buildEditorScope } from "@/features/papers/policy"
 import { addAdmin, addPaper, addUser } from "./accounts"
 import { findIds } from "./searchFixtures"
 
@@ -42,7 +42,7 @@ beforeEach(async () => {
 
 test.each([
   ["every column", listRows],
-  ["the order of the list", () => findIds("", {}, buildOwnerScope(owner))],
+  ["the order of the list", () => findIds("", {}, buildEditorScope(owner.id, []))],
   ["the public search", () => findIds("councils")],
 ])("restoring gives back %s", async (_, readState) => {
   const before = await readState()

@@ -1,12 +1,11 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query"
-import { useRef, type ReactNode } from "react"
+import type { ReactNode } from "react"
 import { callApi, isResponseLost } from "@/core/api/client"
 import { Button } from "@/core/components/Button"
 import { Card } from "@/core/components/Card"
 import { useConfirm } from "@/core/components/ConfirmProvider"
 import { GrowingList } from "@/core/components/GrowingList"
 import { Link } from "@/core/components/Link"
-import { useFocusFallback } from "@/core/hooks/useFocusFallback"
 import { useGrowingList } from "@/core/hooks/useGrowingList"
 import { refetchAfterWrite } from "@/core/hooks/useRefreshAfterWrite"
 import { notify, reportFailure } from "@/core/notifications/notify"
@@ -85,10 +84,8 @@ export function Invitations(): ReactNode {
     { perPage: "3" },
     ({ id }) => id
   )
-  const containerRef = useRef<HTMLDivElement>(null)
-  useFocusFallback(containerRef)
   return (
-    <div ref={containerRef} tabIndex={-1} className="outline-none">
+    <>
       {query.isLoadingError && (
         <p className="mt-3 text-sm text-bad">
           Your invitations could not be loaded.{" "}
@@ -115,6 +112,6 @@ export function Invitations(): ReactNode {
           </GrowingList>
         </section>
       )}
-    </div>
+    </>
   )
 }
