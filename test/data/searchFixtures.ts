@@ -7,7 +7,7 @@ import { indexPapers } from "@/features/search/index/writeIndex"
 export const PUBLISHED = PUBLIC_SCOPE
 export const ALL = { matchesSubmitters: true }
 export const INES = buildEditorScope("ines", [])
-export const OMAR = buildEditorScope({ id: "omar" })
+export const OMAR = buildEditorScope("omar", [])
 
 let lastListOrder = 0
 

@@ -18,7 +18,7 @@ export default async function AccountClosedPage(): Promise<ReactNode> {
         </ButtonLink>
       }
     >
-      We have erased it, and are sending you one last e-mail to say so. You are welcome back at any
+      We have erased it, and are sending you one last message to say so. You are welcome back at any
       time.
     </MessagePage>
   )
