@@ -7,9 +7,11 @@ const MIN_INTERVAL_AFTER_ERROR_MS = 10_000
 type Job = (signal: AbortSignal) => Promise<void>
 
 // On globalThis, because Next's bundle starts the jobs and the server's entry point stops them.
-const slot = globalThis as { orreryJobs?: { controller: AbortController; loops: Promise<void>[] } }
-slot.orreryJobs ??= { controller: new AbortController(), loops: [] }
-const { controller, loops } = slot.orreryJobs
+const globalState = globalThis as {
+  orreryJobs?: { controller: AbortController; loops: Promise<void>[] }
+}
+globalState.orreryJobs ??= { controller: new AbortController(), loops: [] }
+const { controller, loops } = globalState.orreryJobs
 
 async function runLoop(name: string, intervalMs: number, job: Job): Promise<void> {
   const { signal } = controller

@@ -4,7 +4,7 @@ import { db } from "@/db/client"
 import { isAddressAtFault } from "./smtpErrors"
 
 export interface MailStatus {
-  /** Queued mails that are being retried, or have been due for over a minute. */
+  /** During a failure, all queued mails. Otherwise those that are untried a minute after they were due. */
   waitingCount: number
   oldestQueuedAt: string | null
   /** Set while the last attempt to send failed for another reason than its recipient's address. */
@@ -33,15 +33,14 @@ export async function recordMailSuccess(): Promise<void> {
 /** For admins. */
 export async function getMailStatus(): Promise<MailStatus> {
   const cutoff = new Date(Date.now() - MINUTE_MS)
-  const [mails, failure] = await Promise.all([
-    db().queuedMail.groupBy({
-      by: ["groupId", "recipient"],
-      where: { OR: [{ sendAt: { lt: cutoff } }, { attemptCount: { gt: 1 } }] },
-      _min: { createdAt: true },
-      orderBy: { _min: { createdAt: "asc" } },
-    }),
-    db().mailFailure.findFirst(),
-  ])
+  const failure = await db().mailFailure.findFirst()
+  const mails = await db().queuedMail.groupBy({
+    by: ["groupId", "recipient"],
+    // Without a failure, a mail that is being retried has a mistyped address.
+    where: failure ? {} : { sendAt: { lt: cutoff }, attemptCount: 0 },
+    _min: { createdAt: true },
+    orderBy: { _min: { createdAt: "asc" } },
+  })
   return {
     waitingCount: mails.length,
     oldestQueuedAt: mails[0]?._min.createdAt?.toISOString() ?? null,

@@ -26,9 +26,14 @@ interface RenderedPage {
 
 /** Whether Next would answer `request` with the landing page's HTML, and log a page view. */
 function isPlainLandingRequest({ method, url, headers }: IncomingMessage): boolean {
-  const isSpecial = [BYPASS_HEADER, "rsc", "sec-purpose", "purpose"].some((name) => name in headers)
+  const hasBypassHeader = [BYPASS_HEADER, "rsc", "sec-purpose", "purpose"].some(
+    (name) => name in headers
+  )
   return (
-    method === "GET" && url === "/" && !isSpecial && !headers.cookie?.includes("orrery_session")
+    method === "GET" &&
+    url === "/" &&
+    !hasBypassHeader &&
+    !headers.cookie?.includes("orrery_session")
   )
 }
 
@@ -46,22 +51,25 @@ async function renderLandingPage({ socket }: IncomingMessage): Promise<RenderedP
  * The page reads no database, and Next cannot cache a page that has a nonce.
  */
 export function cacheLandingPage(handle: Handler): Handler {
-  let rendering: Promise<RenderedPage | undefined> | undefined
+  let rendering: Promise<RenderedPage> | undefined
 
   return async (request, response) => {
     if (!isPlainLandingRequest(request)) return handle(request, response)
-    rendering ??= renderLandingPage(request).catch(
-      (error) => void log.error("landing cache", error)
-    )
-    const page = await rendering
+    const isRendered = rendering !== undefined
+    rendering ??= renderLandingPage(request)
+    const page = await rendering.catch((error) => {
+      log.error("landing cache", error)
+      rendering = undefined
+    })
     if (!page) return handle(request, response)
 
-    log.pageView("/")
+    // The render has logged the first view.
+    if (isRendered) log.pageView("/")
     const nonce = createNonce()
     for (const [name, value] of page.headers)
       response.setHeader(name, value.replaceAll(page.nonce, nonce))
     const html = page.html.replaceAll(page.nonce, nonce)
-    if (request.headers["accept-encoding"]?.includes("gzip"))
+    if (/\bgzip(,|$)/.test(request.headers["accept-encoding"] ?? ""))
       response.setHeader("Content-Encoding", "gzip").end(await promisify(gzip)(html))
     else response.end(html)
   }

@@ -10,7 +10,7 @@ let server, origin, releaseSearches, searches
 // Fills the queue with searches that stay in progress until `releaseSearches`.
 beforeEach(async () => {
   vi.spyOn(console, "error").mockImplementation(() => {})
-  vi.useFakeTimers({ toFake: ["setTimeout", "performance"] })
+  vi.useFakeTimers({ toFake: ["setTimeout", "clearTimeout"] })
   const released = new Promise((resolve) => (releaseSearches = resolve))
   const handle = async (request, response) => {
     if (request.url.endsWith("q=held")) await released
@@ -39,6 +39,8 @@ test.each([
   "/api/papers/search?q=a",
   "/api/papers/facets",
   "/papers/feed.xml",
+  "/researchers/ada",
+  "/%70apers?q=a",
 ])("GET %s is refused while the queue is full", async (path) => {
   const { status, headers } = await fetch(origin + path)
   expect([status, headers.get("Retry-After")]).toEqual([503, "2"])
@@ -47,6 +49,7 @@ test.each([
 test.each([
   ["POST", "/api/papers"],
   ["GET", "/api/auth/user"],
+  ["GET", "/api/papers/export"],
   ["GET", "/api/papers/my-papers?q=a"],
   ["GET", "/papers/0123456789abcdef"],
 ])("%s %s is served while the queue is full", async (method, path) => {

@@ -2,7 +2,7 @@ import type { IncomingMessage, ServerResponse } from "node:http"
 import { AppError } from "@/core/AppError"
 import { log } from "@/core/log"
 
-const MESSAGE = "Search is very busy right now. Please try again in a few seconds."
+const MESSAGE = "The site is very busy right now. Please try again in a few seconds."
 const RETRY_AFTER_SECONDS = 2
 const LOG_INTERVAL_MS = 10_000
 
@@ -11,7 +11,10 @@ let lastEntry = { loggedAt: -Infinity, errorId: "" }
 /** The refusals of one interval share an entry, so that an overload does not flood the log. */
 function logRefusal(): string {
   if (performance.now() - lastEntry.loggedAt > LOG_INTERVAL_MS) {
-    const errorId = log.error("overload", new AppError("The search queue is full or too slow"))
+    const errorId = log.error(
+      "overload",
+      new AppError("The queue of searches or of exports is full or too slow")
+    )
     lastEntry = { loggedAt: performance.now(), errorId }
   }
   return lastEntry.errorId

@@ -4,7 +4,6 @@ import { once } from "node:events"
 import { createServer } from "node:http"
 import { parseArgs } from "node:util"
 import next from "next"
-import { stopJobs } from "@/core/jobs"
 import { loadEnvFiles } from "@/core/loadEnvFiles"
 import { cacheLandingPage } from "./cacheLandingPage"
 import { limitSearches } from "./limitSearches"
@@ -28,7 +27,7 @@ const server = createServer(
   { keepAliveTimeout: Number(values.keepAliveTimeout) },
   cacheLandingPage(limitSearches(app.getRequestHandler()))
 )
-registerShutdown(server, () => Promise.all([app.close(), stopJobs()]))
+registerShutdown(server, () => app.close())
 await once(server.listen(port, hostname), "listening").catch((error) => {
   console.error(error.message)
   // Next's handler for uncaught errors would keep the process alive.

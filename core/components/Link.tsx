@@ -13,8 +13,8 @@ export function Link({ onClick, ...props }: ComponentProps<"a"> & { href: string
     onClick?.(event)
     if (event.defaultPrevented || !isPageNavigation(event)) return
     event.preventDefault()
-    const isComplete = handleSamePageNavigation(props.href)
-    if (!isComplete) router.push(props.href)
+    const isHandled = handleSamePageNavigation(props.href)
+    if (!isHandled) router.push(props.href)
   }
   return <a {...props} onClick={handleClick} />
 }

@@ -51,7 +51,7 @@ export function findQueryWords(foldedText: string, q: string): WordPosition[] {
   }
   if (![...formInitials].some((initial) => foldedText.includes(initial))) return positions
 
-  const addIfForm = (candidate: string, start: number): void => {
+  const matchCandidate = (candidate: string, start: number): void => {
     if (!formInitials.has(candidate.charAt(0)) || candidate.length > MAX_WORD_LENGTH) return
     const word = wholeWords.has(candidate) ? candidate : wordsByFormKey.get(getFormKey(candidate))
     if (word) positions.push({ word, start, end: start + candidate.length })
@@ -61,9 +61,9 @@ export function findQueryWords(foldedText: string, q: string): WordPosition[] {
   for (const compound of foldedText.match(COMPOUND) ?? []) {
     const start = foldedText.indexOf(compound, offset)
     offset = start + compound.length
-    addIfForm(compound, start)
+    matchCandidate(compound, start)
     if (!HYPHEN.test(compound)) continue
-    for (const { 0: part, index } of compound.matchAll(WORD)) addIfForm(part, start + index)
+    for (const { 0: part, index } of compound.matchAll(WORD)) matchCandidate(part, start + index)
   }
   return positions
 }

@@ -18,7 +18,7 @@ interface Match extends Span {
 // marks, the parts of an emoji. Intl.Segmenter is too slow to run over a whole abstract.
 const JOINER = String.raw`(?:[\p{M}\u1160-\u11FF\uFF9E\uFF9F\p{EMod}]|\u200D\p{ExtPict})`
 // A run of ASCII, which folds unit for unit, or else one character with its joiners.
-const PIECE = new RegExp(String.raw`(\p{ASCII}+(?!${JOINER}))|[^]${JOINER}*`, "gu")
+const ASCII_RUN_OR_CHARACTER = new RegExp(String.raw`(\p{ASCII}+(?!${JOINER}))|[^]${JOINER}*`, "gu")
 // With no space this near to a cut, the script is taken to have none.
 const LONGEST_WORD = 30
 const PART_LENGTH = 1_500
@@ -36,7 +36,7 @@ function foldWithSources(text: string): { folded: string; starts: number[]; ends
   const starts: number[] = []
   const ends: number[] = []
   let folded = ""
-  for (const { 0: piece, 1: asciiRun, index } of text.matchAll(PIECE)) {
+  for (const { 0: piece, 1: asciiRun, index } of text.matchAll(ASCII_RUN_OR_CHARACTER)) {
     if (folded.length > MAX_FOLD_GROWTH * Math.max(text.length, PART_LENGTH)) break
     folded += asciiRun ? foldText(piece) : foldCharacter(piece)
     for (let offset = 0; starts.length < folded.length; offset++) {

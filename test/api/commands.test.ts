@@ -118,7 +118,7 @@ test("mail:test signs in with a password from .env that has a dollar sign", asyn
   const { host } = new URL(inbox.url)
   writeFileSync(
     path.join(directory, ".env"),
-    `SMTP_URL=smtp://orrery:pa$HOME$1@${host}\r\nMAIL_FROM=a@example.org\r\n`
+    `\uFEFF \r\n  # Mail\r\nSMTP_URL=smtp://orrery:pa$HOME$1@${host}\r\nMAIL_FROM=a@example.org\r\n`
   )
   await npmRun("mail:test", ["ada@example.org"], {}, directory)
   expect(passwords).toEqual(["pa$HOME$1"])

@@ -45,7 +45,7 @@ test.each([
   expect(headers.get("Cache-Control")).toContain("no-store")
 })
 
-test("the cached landing page is served only to visitors", async () => {
+test("a member never gets the visitors' landing page", async () => {
   expect((await visitor.get("/")).text).toContain("Get Started")
   expect((await admin.get("/")).text).not.toContain("Get Started")
 })
