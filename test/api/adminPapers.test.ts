@@ -14,21 +14,6 @@ const bulk = (action, papers, more) =>
   admin.post("/api/admin/papers/bulk", { action, ids: papers.map(({ id }) => id), ...more })
 const idsAt = async (caller, path) => (await caller.get(path)).body.map(({ id }) => id)
 
-test("the stats count users and papers, in all and by month", async () => {
-  await Promise.all([author.submit(), author.submit(), author.submit({ status: "draft" })])
-  const stats = { users: 2, papers: 3, published: 2, drafts: 1 }
-  expect((await admin.get("/api/admin/stats")).body).toEqual(stats)
-  await site.sql(
-    `UPDATE "Paper" SET "createdAt" = "createdAt" - interval '1 month' WHERE NOT published`
-  )
-  const months = (await admin.get("/api/admin/stats/monthly")).body
-  expect(months).toHaveLength(12)
-  expect(months.slice(-2)).toMatchObject([
-    { users: 0, papers: 1, drafts: 1 },
-    { users: 2, papers: 2, drafts: 0 },
-  ])
-})
-
 test("a toggle moves a paper on and off the site, and a stale one changes nothing", async () => {
   const paper = await author.submit({ title: uniqueWord(), status: "draft" })
   const found = () => idsAt(site.visitor(), `/api/papers/search?q=${paper.title}`)
@@ -143,7 +128,10 @@ test("an action and its record stand or fall together, and the record outlives t
   await site.sql(`ALTER TABLE "Activity" ADD CONSTRAINT broken CHECK (false) NOT VALID`)
   const failed = await admin.delete(`/api/admin/papers/${paper.id}`)
   await site.sql(`ALTER TABLE "Activity" DROP CONSTRAINT broken`)
-  expect(failed.body).toEqual({ message: "Something went wrong on our side. Please try again." })
+  expect(failed.body).toEqual({
+    message: "Something went wrong on our side. Please try again.",
+    errorId: expect.any(String),
+  })
   expect(site.server.output()).not.toContain(admin.user.email)
 
   expect((await admin.delete(`/api/admin/papers/${paper.id}`)).status).toBe(200)

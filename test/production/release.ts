@@ -30,7 +30,10 @@ export function copyRelease(directory, { superuserEnv, caFile }) {
       const [, block] = readFile("docs/production.md").match(
         new RegExp(`sh name=${name}\n([^\`]+)`)
       )
-      const script = block.replaceAll("sudo -u postgres", superuserEnv)
+      const script = block
+        .replaceAll("sudo -u postgres", superuserEnv)
+        .replaceAll("sudo ", "")
+        .replaceAll("/srv/orrery", path.dirname(directory))
       const { ended, output } = launch("bash", ["-ec", script], environment, directory)
       if ((await ended) !== 0) throw new Error(`The block "${name}" failed:\n${output()}`)
     },
