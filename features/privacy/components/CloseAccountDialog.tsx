@@ -32,7 +32,6 @@ export default function CloseAccountDialog({ onClose }: { onClose: () => void })
       title="Close your account?"
       description="This cannot be undone. If you want a copy of your data, download it first."
       onClose={onClose}
-
       previewUrl={`${USER_PATH}/closure`}
       email={email}
       submitLabel="Close My Account"

@@ -1,5 +1,6 @@
 import { useIsMutating, useQuery } from "@tanstack/react-query"
 import type { ReactNode } from "react"
+import { hasStatus } from "@/core/api/client"
 import { Dialog } from "@/core/components/Dialog"
 import { LoadFailure } from "@/core/components/LoadFailure"
 import { Loading } from "@/core/components/Loading"
@@ -31,6 +32,13 @@ export function ClosureDialog({
     if (!isSubmitting) formProps.onClose()
   }
 
+  const refreshPreview = async (): Promise<ClosurePreview | undefined> => {
+    const result = await refetch()
+    // After a 404 the last preview stands, and the deletion reports that the account is gone.
+    if (result.error && !hasStatus(result.error, 404)) throw result.error
+    return result.data
+  }
+
   const renderContent = (): ReactNode => {
     if (!preview && error)
       return <LoadFailure title="Failed to load the account" error={error} onRetry={refetch} />
@@ -43,11 +51,7 @@ export function ClosureDialog({
       )
     return (
       <RecentSignInGate>
-        <ClosureForm
-          {...formProps}
-          preview={preview}
-          refreshPreview={async () => (await refetch({ throwOnError: true })).data}
-        />
+        <ClosureForm {...formProps} preview={preview} refreshPreview={refreshPreview} />
       </RecentSignInGate>
     )
   }
