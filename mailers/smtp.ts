@@ -20,8 +20,7 @@ export const smtpMailer: Mailer = {
       greetingTimeout: connectTimeoutMs,
       socketTimeout: SEND_TIMEOUT_MS,
     })
-    // As an object, the recipient is not parsed as a header, where "=?" starts an encoded word.
-    const message = { ...mail, from: readSetting("MAIL_FROM"), to: { name: "", address: mail.to } }
+    const message = { ...mail, from: readSetting("MAIL_FROM") }
     await withDeadline(transport.sendMail(message), SEND_TIMEOUT_MS)
   },
 }

@@ -55,7 +55,7 @@ export function cacheLandingPage(handle: Handler): Handler {
 
   return async (request, response) => {
     if (!isPlainLandingRequest(request)) return handle(request, response)
-    const isRendered = rendering !== undefined
+    const isFirstView = rendering === undefined
     rendering ??= renderLandingPage(request)
     const page = await rendering.catch((error) => {
       log.error("landing cache", error)
@@ -64,7 +64,7 @@ export function cacheLandingPage(handle: Handler): Handler {
     if (!page) return handle(request, response)
 
     // The render has logged the first view.
-    if (isRendered) log.pageView("/")
+    if (!isFirstView) log.pageView("/")
     const nonce = createNonce()
     for (const [name, value] of page.headers)
       response.setHeader(name, value.replaceAll(page.nonce, nonce))

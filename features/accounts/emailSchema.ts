@@ -1,3 +1,4 @@
+import { isAscii } from "@/core/text/fold"
 import { lineSchema } from "@/core/text/schemas"
 import * as z from "@/core/zod"
 
@@ -8,13 +9,12 @@ const MESSAGE = "Enter an e-mail address, like ada@example.org."
 const ATOM = "[a-z0-9!#$%&'*+/=?^_`{|}~-]+"
 const DOMAIN = "([a-z0-9][a-z0-9-]*\\.)+([a-z]{2,}|xn--[a-z0-9-]+)"
 const ADDRESS = new RegExp(`^${ATOM}(\\.${ATOM})*@${DOMAIN}$`)
-const NON_ASCII = /\P{ASCII}/u
 
 /** Converts an international domain to Punycode, so that both of its forms are one account. */
 export function encodeDomain(address: string): string {
   return address.replace(/(?<=@)[^\s@/\\?#:%]+$/, (domain) => {
     const url = `http://${domain}`
-    return NON_ASCII.test(domain) && URL.canParse(url) ? new URL(url).hostname : domain
+    return !isAscii(domain) && URL.canParse(url) ? new URL(url).hostname : domain
   })
 }
 

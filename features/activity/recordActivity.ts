@@ -24,7 +24,7 @@ export interface ActivitySubject extends Party {
   formerOwner?: Party
 }
 
-export const TEXT_COLUMNS = [
+const TEXT_COLUMNS = [
   "actorName",
   "subjectName",
   "ownerName",

@@ -1,5 +1,6 @@
 import { withQuery } from "@/core/api/withQuery"
 import type { Filters } from "@/core/hooks/useUrlFilters"
+import { DAY_MS } from "@/core/time"
 import { NO_SOURCE, SOURCE_FIELDS, type Source } from "@/features/citations/source"
 import type { Difference } from "@/features/search/searchHit"
 
@@ -113,7 +114,7 @@ export const MAX_AUTHOR_FILTER_LENGTH = 200
 
 /** How long a paper that an admin deleted can be restored. */
 export const TRASH_DAYS = 30
-export const TRASH_MS = TRASH_DAYS * 24 * 3_600_000
+export const TRASH_MS = TRASH_DAYS * DAY_MS
 
 /** Open invitations count towards it. */
 export const MAX_CO_EDITORS = 20

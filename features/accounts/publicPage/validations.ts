@@ -6,7 +6,7 @@ import * as z from "@/core/zod"
 import { isValidOrcid, normalizeOrcid } from "./orcid"
 
 export const MAX_LINK_COUNT = 8
-export const MAX_ABOUT_LENGTH = 1_000
+const MAX_ABOUT_LENGTH = 1_000
 const MAX_SLUG_LENGTH = 60
 
 // Not a fediverse handle (@ada@example.social), nor a path (example.org/@ada.testa).

@@ -24,6 +24,14 @@ export function UserName({ user }: { user: User }): ReactNode {
   )
 }
 
+export function BoldUserName({ user }: { user: User }): ReactNode {
+  return (
+    <strong className="wrap-anywhere text-ink">
+      <UserName user={user} />
+    </strong>
+  )
+}
+
 /** The first few of `totalCount` names, one a line, and the number of the others. */
 function NameList({ names, totalCount }: { names: ReactNode[]; totalCount: number }): ReactNode {
   const listedNames = names.slice(0, MAX_LISTED_NAMES)

@@ -16,7 +16,7 @@ import type { User } from "@/features/accounts/user"
 import { addressChangeSchema, type AddressChange } from "../../accountValidations"
 import { notifyOutcome, UNKNOWN_OUTCOME } from "../../outcome"
 import { fetchUsers } from "../../requests/fetchUsers"
-import { UserName } from "../SubjectNames"
+import { BoldUserName, UserName } from "../SubjectNames"
 
 function sendAddressChange(id: string, body: AddressChange): Promise<User | "unknown"> {
   return sendVerifiedWrite(
@@ -46,12 +46,8 @@ export default function ChangeAddressDialog({
   })
   const description = (
     <>
-      For{" "}
-      <strong className="wrap-anywhere text-ink">
-        <UserName user={user} />
-      </strong>
-      . Whoever reads the new mailbox gets the account, so be sure who is asking. Both addresses are
-      told, and all sessions end.
+      For <BoldUserName user={user} />. Whoever reads the new mailbox gets the account, so be sure
+      who is asking. Both addresses are told, and all sessions end.
     </>
   )
   return (

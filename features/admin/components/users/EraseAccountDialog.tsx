@@ -7,7 +7,7 @@ import type { User } from "@/features/accounts/user"
 import { CLOSURE_TIMEOUT_MS, type PaperChoice } from "@/features/privacy/closure"
 import { ClosureDialog } from "@/features/privacy/components/ClosureDialog"
 import { notifyOutcome, UNKNOWN_OUTCOME } from "../../outcome"
-import { UserName } from "../SubjectNames"
+import { BoldUserName } from "../SubjectNames"
 
 export default function EraseAccountDialog({
   user,
@@ -36,11 +36,8 @@ export default function EraseAccountDialog({
 
   const description = (
     <>
-      For{" "}
-      <strong className="wrap-anywhere text-ink">
-        <UserName user={user} />
-      </strong>
-      , at their request. This cannot be undone, and the address can sign up again.
+      For <BoldUserName user={user} />, at their request. This cannot be undone, and the address can
+      sign up again.
     </>
   )
   return (
