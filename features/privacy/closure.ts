@@ -1,3 +1,8 @@
+import { MINUTE_MS } from "@/core/time"
+
+/** Replaces the name and address of a closed account. */
+export const FORMER_USER = "a former user"
+
 export const PAPER_CHOICES = ["keep", "delete"] as const
 /** What happens to the published papers that have no co-editor. */
 export type PaperChoice = (typeof PAPER_CHOICES)[number]
@@ -11,4 +16,4 @@ export interface ClosurePreview {
 }
 
 /** Closing takes time in proportion to the account's papers, revisions and log entries. */
-export const CLOSURE_TIMEOUT_MS = 5 * 60_000
+export const CLOSURE_TIMEOUT_MS = 5 * MINUTE_MS

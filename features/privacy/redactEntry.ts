@@ -1,7 +1,7 @@
 import { escapeRegExp } from "@/core/text/escapeRegExp"
 import type { Activity } from "@/db/generated/client"
+import { FORMER_USER } from "./closure"
 
-export const FORMER_USER = "a former user"
 /** Their detail is a search, which can be for a name. */
 const EXPORT_ACTIONS = ["users-exported", "papers-exported"]
 

@@ -1,5 +1,6 @@
 import { readFileSync } from "node:fs"
 import { uniqueEmail, uniqueWord } from "../support/samples"
+import { chooseMenuAction, getRow, openUsers } from "./adminScreens"
 import {
   button,
   dialog,
@@ -28,10 +29,9 @@ async function confirmClosure(page, { user }, label) {
   await button(dialog(page), label).dblclick()
 }
 
-async function chooseUserAction(page, { user }, name) {
-  await page.goto(`/admin/users?q=${user.email}`)
-  await page.getByRole("row").getByRole("button", { name: "More" }).click()
-  await page.getByRole("menuitem", { name }).click()
+async function chooseUserAction(page, member, name) {
+  await openUsers(page, `q=${member.user.email}`)
+  await chooseMenuAction(getRow(page, member), name)
 }
 
 test("an international address signs in, and is shown as typed", async ({ page, site }) => {

@@ -2,8 +2,8 @@ import { HttpError } from "@/core/http/HttpError"
 import type { Transaction } from "@/db/client"
 import type { User as UserRow } from "@/db/generated/client"
 import { requireAdmin } from "../permissions"
+import { listActiveAdminIds } from "../queries/listActiveAdminIds"
 import type { User } from "../user"
-import { toUser } from "../userRows"
 
 interface LockedUsers {
   targets: UserRow[]
@@ -21,12 +21,9 @@ export async function lockUsers(
   actor: User | null,
   ids: string[]
 ): Promise<LockedUsers> {
-  const admins = await tx.user.findMany({
-    where: { isAdmin: true, suspendedAt: null },
-    select: { id: true },
-  })
+  const adminIds = await listActiveAdminIds(tx)
   const rows: UserRow[] = []
-  for (const id of [...new Set([...ids, ...admins.map((admin) => admin.id)])].sort()) {
+  for (const id of [...new Set([...ids, ...adminIds])].sort()) {
     rows.push(...(await tx.user.updateManyAndReturn({ where: { id }, data: { id } })))
   }
 
@@ -44,13 +41,13 @@ export async function lockUser(
   tx: Transaction,
   actor: User | null,
   id: string
-): Promise<{ user: User; leavesAnAdmin: boolean }> {
+): Promise<{ target: UserRow; leavesAnAdmin: boolean }> {
   const {
     targets: [target],
     leavesAnAdmin,
   } = await lockUsers(tx, actor, [id])
   if (!target) throw new HttpError(404, "User not found")
-  return { user: toUser(target), leavesAnAdmin }
+  return { target, leavesAnAdmin }
 }
 
 export function lastAdminRefusal(): HttpError {

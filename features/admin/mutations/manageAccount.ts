@@ -5,6 +5,7 @@ import { db } from "@/db/client"
 import { lockUser } from "@/features/accounts/mutations/lockUsers"
 import { moveAccount } from "@/features/accounts/mutations/moveAccount"
 import type { User } from "@/features/accounts/user"
+import { toUser } from "@/features/accounts/userRows"
 import type { PaperChoice } from "@/features/privacy/closure"
 import { closeAccount } from "@/features/privacy/mutations/closeAccount"
 import { queueNotices } from "@/mailers/outbox"
@@ -29,8 +30,8 @@ export function changeUserAddress(
 ): Promise<User> {
   requireOtherUser(actor, id)
   return db().$transaction(async (tx) => {
-    const { user } = await lockUser(tx, actor, id)
-    const moved = await moveAccount(tx, user, email, { actor, reason })
+    const { target } = await lockUser(tx, actor, id)
+    const moved = await moveAccount(tx, toUser(target), email, { actor, reason })
     await queueNotices(tx, { groupId: randomUUID() }, [
       { recipient: email, notice: { ...NEW_ADDRESS_WORDING, reason } },
     ])

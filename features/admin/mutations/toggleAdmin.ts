@@ -1,6 +1,6 @@
 import { HttpError } from "@/core/http/HttpError"
 import { db } from "@/db/client"
-import { lastAdminRefusal, lockUsers } from "@/features/accounts/mutations/lockUsers"
+import { lastAdminRefusal, lockUser } from "@/features/accounts/mutations/lockUsers"
 import { toParty, type User } from "@/features/accounts/user"
 import { toOtherUser } from "@/features/accounts/userRows"
 import { recordActivity } from "@/features/activity/recordActivity"
@@ -13,9 +13,7 @@ export function toggleAdmin(
   { from, standing }: RolePreconditions = {}
 ): Promise<User> {
   return db().$transaction(async (tx) => {
-    const { targets, leavesAnAdmin } = await lockUsers(tx, actor, [id])
-    const [target] = targets
-    if (!target) throw new HttpError(404, "User not found")
+    const { target, leavesAnAdmin } = await lockUser(tx, actor, id)
     if (from && (from === "admin") !== target.isAdmin)
       throw new HttpError(409, "This user's role has changed since you saw it.")
     if (standing === "active" && target.suspendedAt)

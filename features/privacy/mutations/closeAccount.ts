@@ -3,6 +3,7 @@ import { log } from "@/core/log"
 import { db, type Transaction } from "@/db/client"
 import { lastAdminRefusal, lockUser } from "@/features/accounts/mutations/lockUsers"
 import { toParty, type User } from "@/features/accounts/user"
+import { toUser } from "@/features/accounts/userRows"
 import { recordActivity } from "@/features/activity/recordActivity"
 import { toSearchRecord } from "@/features/papers/paperRows"
 import { eraseWords } from "@/features/search/index/eraseWords"
@@ -22,9 +23,9 @@ interface Closure {
 }
 
 async function lockClosableAccount(tx: Transaction, { userId, admin }: Closure): Promise<User> {
-  const { user, leavesAnAdmin } = await lockUser(tx, admin ?? null, userId)
-  if (user.isAdmin && !leavesAnAdmin) throw lastAdminRefusal()
-  return user
+  const { target, leavesAnAdmin } = await lockUser(tx, admin ?? null, userId)
+  if (target.isAdmin && !leavesAnAdmin) throw lastAdminRefusal()
+  return toUser(target)
 }
 
 async function releaseAllPapers(release: Release): Promise<void> {

@@ -7,13 +7,8 @@ import { formatAddress } from "@/features/accounts/formatAddress"
 import { nameAndAddress, type User } from "@/features/accounts/user"
 import { buildSearchText } from "@/features/activity/recordActivity"
 import { buildPersonFilter, walkActivity } from "@/features/activity/walkActivity"
-import {
-  createRedactor,
-  FORMER_USER,
-  PARTY_COLUMNS,
-  type Identity,
-  type Redactor,
-} from "../redactEntry"
+import { FORMER_USER } from "../closure"
+import { createRedactor, PARTY_COLUMNS, type Identity, type Redactor } from "../redactEntry"
 
 /** Reads `nameAndAddress` back, from the account and from the log, which has its earlier forms. */
 async function loadIdentity(tx: Transaction, user: User): Promise<Identity> {

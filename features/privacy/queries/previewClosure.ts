@@ -1,5 +1,6 @@
 import { HttpError } from "@/core/http/HttpError"
 import { db } from "@/db/client"
+import { listActiveAdminIds } from "@/features/accounts/queries/listActiveAdminIds"
 import { POLICY, toPaperFilter } from "@/features/papers/policy"
 import { countsOf } from "@/features/papers/queries/countPapers"
 import type { ClosurePreview } from "../closure"
@@ -10,20 +11,16 @@ export async function previewClosure(userId: string): Promise<ClosurePreview> {
   if (userCount === 0) throw new HttpError(404, "User not found")
 
   const owned = { ...toPaperFilter(POLICY.read.owner), ownerId: userId }
-  const [coEditedCount, groups, admins] = await Promise.all([
+  const [coEditedCount, groups, adminIds] = await Promise.all([
     db().paper.count({ where: { ...owned, coEditors: { some: {} } } }),
     db().paper.groupBy({
       by: "published",
       where: { ...owned, coEditors: { none: {} } },
       _count: true,
     }),
-    db().user.findMany({
-      where: { isAdmin: true, suspendedAt: null },
-      select: { id: true },
-      take: 2,
-    }),
+    listActiveAdminIds(db()),
   ])
   const { published, drafts } = countsOf(groups)
-  const isLastAdmin = admins.length === 1 && admins[0]?.id === userId
+  const isLastAdmin = adminIds.length === 1 && adminIds[0] === userId
   return { coEditedCount, publishedCount: published, draftCount: drafts, isLastAdmin }
 }

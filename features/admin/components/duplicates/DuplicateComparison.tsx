@@ -8,6 +8,7 @@ import { formatDate, formatDateTime, formatNumber } from "@/core/text/format"
 import { StatusBadge } from "@/features/papers/components/StatusBadge"
 import { locateAuthors } from "@/features/papers/locateAuthors"
 import { paperPath, TRASH_DAYS } from "@/features/papers/paper"
+import { FORMER_USER } from "@/features/privacy/closure"
 import { excerptAround } from "@/features/search/highlight"
 import type { DuplicateGroup, ManagedPaper } from "../../answers"
 import { useMerge } from "../../hooks/useMerge"
@@ -31,7 +32,7 @@ const COMPARED_FIELDS: Record<string, (paper: ManagedPaper) => string | null> = 
 }
 
 function describeSubmission({ authorEmail, createdAt }: ManagedPaper): string {
-  return `submitted by ${authorEmail || "a former user"} on ${formatDateTime(createdAt)}`
+  return `submitted by ${authorEmail || FORMER_USER} on ${formatDateTime(createdAt)}`
 }
 
 /** The fields of `paper`, with those marked that differ in `kept`. */

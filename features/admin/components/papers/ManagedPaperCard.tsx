@@ -11,6 +11,7 @@ import { PaperSummary } from "@/features/papers/components/PaperSummary"
 import { StatusBadge } from "@/features/papers/components/StatusBadge"
 import { editPath, TRASH_MS } from "@/features/papers/paper"
 import { getPrivateDraftKind, type PrivateDraftKind } from "@/features/papers/privateDrafts"
+import { FORMER_USER } from "@/features/privacy/closure"
 import { excerptAround } from "@/features/search/highlight"
 import type { ManagedPaper } from "../../answers"
 import type { Selection } from "../../hooks/useSelection"
@@ -43,7 +44,7 @@ function StateBadges({ paper }: { paper: ManagedPaper }): ReactNode {
 }
 
 function Submitter({ authorId, authorName, authorEmail }: ManagedPaper): ReactNode {
-  if (!authorId) return "a former user · No owner"
+  if (!authorId) return `${FORMER_USER} · No owner`
   return (
     <>
       <Link
