@@ -37,7 +37,7 @@ export function buildFormerImportKeyHash(
   })
 }
 
-export function receiptFor(userId: string, row: PaperRow, keyHash: string): SubmissionReceipt {
+export function buildReceipt(userId: string, row: PaperRow, keyHash: string): SubmissionReceipt {
   return {
     userId,
     keyHash,

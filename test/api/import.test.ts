@@ -2,7 +2,7 @@ import { mkdtempSync, rmSync, writeFileSync } from "node:fs"
 import { tmpdir } from "node:os"
 import path from "node:path"
 import { afterAll, expect, test } from "vitest"
-import { launch, npmRun } from "../support/processes"
+import { launchProcess, npmRun } from "../support/processes"
 import { paperBody, uniqueEmail, uniqueWord } from "../support/samples"
 import { startSite } from "../support/site"
 
@@ -71,7 +71,7 @@ test("after an interruption, a second run loads just the rest", async () => {
   const stored = async () =>
     (await site.sql(`SELECT 1 FROM "Paper" WHERE "yearPublished" = 1700`)).length
 
-  const first = launch(
+  const first = launchProcess(
     "node",
     ["--import", "tsx", "scripts/importPapers.ts", fileOf(content), "--owner", owner],
     settings

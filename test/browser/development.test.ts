@@ -1,4 +1,4 @@
-import { freePort, launch } from "../support/processes"
+import { freePort, launchProcess } from "../support/processes"
 import { button, enterCode, expect, field, link, test } from "./fixtures"
 import { fillPaper } from "./paperForm"
 
@@ -17,7 +17,7 @@ test("the development entry point does the main job, and keeps its data", async 
   const url = `http://localhost:${settings.PORT}`
 
   const whileRunning = async (work) => {
-    const server = launch("node", ["--import", "tsx", "dev/start.ts"], settings)
+    const server = launchProcess("node", ["--import", "tsx", "dev/start.ts"], settings)
     try {
       await expect.poll(server.output, COMPILING).toContain(`running at ${url}`)
       await work(server)

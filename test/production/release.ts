@@ -2,7 +2,7 @@ import { execFileSync } from "node:child_process"
 import { cpSync, existsSync, readFileSync, writeFileSync } from "node:fs"
 import path from "node:path"
 import { parseEnv } from "node:util"
-import { launch, untilAnswering } from "../support/processes"
+import { launchProcess, untilAnswering } from "../support/processes"
 
 /** Copies the source to `directory`, without the parts that a release must not need. */
 export function copyRelease(directory, { superuserEnv, caFile }) {
@@ -34,7 +34,7 @@ export function copyRelease(directory, { superuserEnv, caFile }) {
         .replaceAll("sudo -u postgres", superuserEnv)
         .replaceAll("sudo ", "")
         .replaceAll("/srv/orrery", path.dirname(directory))
-      const { ended, output } = launch("bash", ["-ec", script], environment, directory)
+      const { ended, output } = launchProcess("bash", ["-ec", script], environment, directory)
       if ((await ended) !== 0) throw new Error(`The block "${name}" failed:\n${output()}`)
     },
 
@@ -49,7 +49,12 @@ export function copyRelease(directory, { superuserEnv, caFile }) {
       const [command, ...args] = readFile("deploy/orrery.service")
         .match(/^ExecStart=(.+)/m)[1]
         .split(" ")
-      const service = launch(command, args, { ...environment, PORT: String(port) }, directory)
+      const service = launchProcess(
+        command,
+        args,
+        { ...environment, PORT: String(port) },
+        directory
+      )
       await untilAnswering(service, `http://127.0.0.1:${port}/api/health`)
       return { stop: () => service.stop("SIGTERM") }
     },

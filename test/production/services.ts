@@ -3,7 +3,7 @@ import { execFileSync } from "node:child_process"
 import { chmodSync, chownSync, copyFileSync, mkdirSync, readFileSync, writeFileSync } from "node:fs"
 import path from "node:path"
 import { startInbox } from "@/dev/inbox"
-import { freePort, launch } from "../support/processes"
+import { freePort, launchProcess } from "../support/processes"
 
 const runProgram = (file, args, options) =>
   execFileSync(file, args, { encoding: "utf8", stdio: "pipe", ...options }).trim()
@@ -89,7 +89,7 @@ export async function startNginx(directory, { httpsPort, appPort }) {
     file,
     `daemon off; pid ${directory}/nginx.pid; events {} http { ${temporaryPaths.join(" ")}\n${serverBlocks} }`
   )
-  const nginx = launch("nginx", ["-c", file, "-e", "stderr"], {
+  const nginx = launchProcess("nginx", ["-c", file, "-e", "stderr"], {
     PATH: `${process.env.PATH}:/usr/sbin`,
   })
   return { output: nginx.output, stop: () => nginx.stop("SIGTERM") }

@@ -13,7 +13,12 @@ export interface Running {
   stop: (signal?: NodeJS.Signals) => Promise<number | null>
 }
 
-export function launch(command: string, args: string[], settings: Settings, cwd?: string): Running {
+export function launchProcess(
+  command: string,
+  args: string[],
+  settings: Settings,
+  cwd?: string
+): Running {
   // A test runner's NODE_ENV is not for the program under test.
   const { NODE_ENV, ...inherited } = process.env
   const child = spawn(command, args, {
@@ -37,7 +42,12 @@ export async function npmRun(
   settings: Settings,
   cwd?: string
 ): Promise<{ code: number | null; output: string }> {
-  const { ended, output } = launch("npm", ["run", "--silent", script, "--", ...args], settings, cwd)
+  const { ended, output } = launchProcess(
+    "npm",
+    ["run", "--silent", script, "--", ...args],
+    settings,
+    cwd
+  )
   return { code: await ended, output: output() }
 }
 

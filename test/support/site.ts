@@ -8,7 +8,7 @@ import type { ReceivedInvitation } from "@/features/authoring/coEditors"
 import type { OpenedPaper } from "@/features/papers/paper"
 import { Caller } from "./caller"
 import { createMigratedDatabase, runSql } from "./database"
-import { freePort, launch, untilAnswering, type Running, type Settings } from "./processes"
+import { freePort, launchProcess, untilAnswering, type Running, type Settings } from "./processes"
 import { paperBody, uniqueEmail, uniqueWord } from "./samples"
 
 export interface Server extends Running {
@@ -98,7 +98,7 @@ export async function startServer(given: Settings, directory = "."): Promise<Ser
   // Without npm in between, so that `child` is the server itself.
   const { scripts } = JSON.parse(readFileSync(path.join(directory, "package.json"), "utf8"))
   const environment = { ...settings, PATH: `node_modules/.bin:${process.env.PATH}` }
-  const running = launch(
+  const running = launchProcess(
     "sh",
     ["-c", `${scripts.start} -H 127.0.0.1 -p ${port}`],
     environment,

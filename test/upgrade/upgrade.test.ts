@@ -7,7 +7,7 @@ import { createClient } from "@libsql/client"
 import { beforeAll, describe, expect, onTestFinished, test } from "vitest"
 import { Caller } from "../support/caller"
 import { createEmptyDatabase, runSql } from "../support/database"
-import { freePort, launch, npmRun, untilAnswering } from "../support/processes"
+import { freePort, launchProcess, npmRun, untilAnswering } from "../support/processes"
 import { startSite } from "../support/site"
 
 const FIXTURE_DIRECTORY = "test/upgrade/release-1.0.0"
@@ -34,7 +34,7 @@ async function startOnSqlite() {
   client.close()
 
   const port = await freePort()
-  const server = launch("node", ["--import", "tsx", "dev/start.ts"], {
+  const server = launchProcess("node", ["--import", "tsx", "dev/start.ts"], {
     PORT: String(port),
     DEV_DATABASE_FILE: file,
   })

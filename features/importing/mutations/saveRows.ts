@@ -16,7 +16,7 @@ import {
 import { writePapers } from "@/features/papers/mutations/writePapers"
 import { NO_CONTENT } from "@/features/papers/paper"
 import { toContent, type PaperRow } from "@/features/papers/paperRows"
-import { receiptFor } from "@/features/papers/receipts"
+import { buildReceipt } from "@/features/papers/receipts"
 import { releaseNotices } from "@/mailers/outbox"
 import type { PlannedRow, SaveResult } from "../importRow"
 import { requireActiveOwner } from "../queries/findOwner"
@@ -79,7 +79,7 @@ export function saveRows(
       where: { userId: owner.id, keyHash: { in: savedKeyHashes } },
     })
     await tx.submissionReceipt.createMany({
-      data: savedRows.map((row, index) => receiptFor(owner.id, row, savedKeyHashes[index]!)),
+      data: savedRows.map((row, index) => buildReceipt(owner.id, row, savedKeyHashes[index]!)),
     })
     return plans.map(({ outcome, before, after: row = before }) => ({
       outcome,

@@ -6,7 +6,7 @@ import type { User } from "@/features/accounts/user"
 import { NO_CONTENT, type OpenedPaper, type Submission } from "../paper"
 import { toOpenedPaper, type RowWithEditors } from "../paperRows"
 import { isAllowed } from "../policy"
-import { contentHashOf, receiptFor, requestKeyHash } from "../receipts"
+import { contentHashOf, buildReceipt, requestKeyHash } from "../receipts"
 import { newerVersionExists } from "../refusals"
 import { buildNewRow } from "../transitions"
 import { lockPapers } from "./lockPapers"
@@ -36,7 +36,7 @@ async function applyRepeat(
   const revised = await revisePaper(tx, user, row, submission)
   await tx.submissionReceipt.updateMany({
     where: { userId, keyHash },
-    data: receiptFor(userId, revised, keyHash),
+    data: buildReceipt(userId, revised, keyHash),
   })
   return { ...row, ...revised }
 }
@@ -61,7 +61,7 @@ export async function createPaper(
     await spendTextRate(tx, user, countChangedCharacters(NO_CONTENT, submission))
     const after = buildNewRow(user.id, submission, new Date())
     const row = await writePaper(tx, { action: "created", actor: user }, { after })
-    if (keyHash) await tx.submissionReceipt.create({ data: receiptFor(user.id, row, keyHash) })
+    if (keyHash) await tx.submissionReceipt.create({ data: buildReceipt(user.id, row, keyHash) })
     return { ...row, coEditors: [] }
   })
   return toOpenedPaper(created, user)
